@@ -1,7 +1,7 @@
 import { makeTestMedia } from '../scripts/test-media/test-media';
 import { voiceShare } from '../src/features/analysis/testing/voice-share';
 import { button, heading, importFile, openHome, songRow } from './support/app';
-import { listenTo } from './support/ear';
+import { heardNow, hearNext } from './support/players';
 import { slider } from './support/sing';
 import { expectStoredCount, readStoredFile, storedFiles } from './support/stored-files';
 import { expect, test } from './support/test';
@@ -27,21 +27,20 @@ test('acceptance 2: a 3-minute video opens Preview, is created, and plays after 
   await expect(page.getByText('3:00 · MP4 · AAC · Stereo')).toBeVisible();
   await expect(slider(page, 'Preview window')).toHaveAttribute('aria-valuetext', '0:54 to 1:09');
 
-  let ear = await listenTo(page);
   await button(page, 'Play').click();
-  let heard = await ear.next();
+  let heard = await hearNext(page);
   expect(heard.lengthSeconds).toBeCloseTo(15, 2);
   expect(voiceShare(heard.file, { startSeconds: 54 })).toBeCloseTo(0.2, 1);
   for (const [name, share] of Object.entries({ Original: 1, Guide: 0.8, Karaoke: 0.2 })) {
     await sound(page, name).click();
-    heard = await ear.next(heard);
+    heard = await hearNext(page, heard);
     expect(voiceShare(heard.file, { startSeconds: 54 })).toBeCloseTo(share, 1);
   }
 
   await button(page, /^Create/).click();
   await page.waitForURL('**/lyrics/*');
   await expectStoredCount(page, 0, 'tmp');
-  expect(await ear.heard()).toEqual([]);
+  expect(await heardNow(page)).toEqual([]);
 
   await openHome(page);
   const accompaniment = await stem(page, 'accompaniment.wav');
@@ -50,11 +49,10 @@ test('acceptance 2: a 3-minute video opens Preview, is created, and plays after 
   expect(previewed.equals(heard.file.subarray(44))).toBe(true);
   expect(voiceShare(await stem(page, 'guide.wav'), { atSeconds: 90 })).toBeGreaterThan(0.8);
 
-  ear = await listenTo(page);
   await songRow(page, 'Concert').click();
   await page.waitForURL('**/sing/*');
   await button(page, 'Play').click();
-  heard = await ear.next();
+  heard = await hearNext(page);
   expect(heard.lengthSeconds).toBeCloseTo(180, 1);
   expect(heard.file.equals(accompaniment)).toBe(true);
 });
@@ -65,12 +63,11 @@ test('acceptance 7: a mono song has its sliders disabled, and Sing plays the ori
   for (const name of ['Vocal removal', 'Wide-vocal correction', 'Bass retention', 'Output gain']) {
     await expect(slider(page, name)).toBeDisabled();
   }
-  const ear = await listenTo(page);
   await button(page, /^Create/).click();
   await button(page, 'Done').click();
   await page.waitForURL('**/sing/*');
   await button(page, 'Play').click();
-  expect(voiceShare((await ear.next()).file, { atSeconds: 10 })).toBeCloseTo(1, 1);
+  expect(voiceShare((await hearNext(page)).file, { atSeconds: 10 })).toBeCloseTo(1, 1);
   expect((await storedFiles(page)).map((path) => path.split('/').pop()).sort()).toEqual([
     'original.wav',
     'source.m4a',
@@ -79,12 +76,11 @@ test('acceptance 7: a mono song has its sliders disabled, and Sing plays the ori
 
 test('a changed setting and a dragged window are heard, and kept after a reload', async ({ page }) => {
   await importFile(page, await song('Song.wav', { seconds: 40 }));
-  const ear = await listenTo(page);
   await button(page, 'Play').click();
-  let heard = await ear.next();
+  let heard = await hearNext(page);
 
   await slider(page, 'Vocal removal').press('End');
-  heard = await ear.next(heard);
+  heard = await hearNext(page, heard);
   expect(voiceShare(heard.file, { startSeconds: 12 })).toBeCloseTo(0, 1);
 
   const { x, y, width, height } = await slider(page, 'Preview window').boundingBox();
@@ -94,7 +90,7 @@ test('a changed setting and a dragged window are heard, and kept after a reload'
   await page.mouse.up();
   await expect(page.getByLabel('Preparing the preview')).toBeHidden();
   await expect(async () => {
-    const { file } = await ear.next(heard);
+    const { file } = await hearNext(page, heard);
     await sound(page, 'Original').click();
     expect(voiceShare(file, { startSeconds: 25 })).toBeCloseTo(1, 1);
   }).toPass();

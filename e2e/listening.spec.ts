@@ -1,7 +1,7 @@
 import { makeTestMedia } from '../scripts/test-media/test-media';
 import { button, createSong, importFile } from './support/app';
 import { lineRow, numberedLyrics, pasteLyrics } from './support/lyrics';
-import { exposePlayers, slider } from './support/sing';
+import { slider } from './support/sing';
 import { expect, test } from './support/test';
 
 const wav = async (options) => ({
@@ -11,14 +11,13 @@ const wav = async (options) => ({
 });
 
 test('one line is heard with the voice in it, and stops where the next begins', async ({ page }) => {
-  await exposePlayers(page);
   await createSong(page, await wav({ seconds: 20, sampleRate: 16_000 }));
   await pasteLyrics(page, numberedLyrics(3, 4000));
   await lineRow(page, 2).click();
   await button(page, 'Hear line').click();
   await page.waitForFunction(() => {
     const { song, guide } = window.players();
-    return !song.paused && song.currentTime >= 8 && !guide.paused && guide.volume > 0;
+    return !song.paused && song.currentTime >= 8 && !guide.paused && guide.heardVolume > 0;
   });
   await expect(button(page, 'Hear line')).toBeVisible();
   expect(await page.evaluate(() => window.players().song.currentTime)).toBeCloseTo(12, 1);

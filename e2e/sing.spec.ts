@@ -1,8 +1,9 @@
 import { median } from '../scripts/bench/figure';
 import { makeTestMedia } from '../scripts/test-media/test-media';
 import { button, songRow } from './support/app';
+import { numberedLyrics, pasteBox } from './support/lyrics';
 import { loadInPage } from './support/run-in-page';
-import { exposePlayers, numberedLyrics, openSing, seekTo, slider, toggle } from './support/sing';
+import { openSing, seekTo, slider, toggle } from './support/sing';
 import { expect, test } from './support/test';
 
 async function song(ext = 'wav', options = {}) {
@@ -11,25 +12,22 @@ async function song(ext = 'wav', options = {}) {
 }
 
 const songSeconds = (page) => page.evaluate(() => players().song.currentTime);
-const volumes = (page) => page.evaluate(() => [players().song.volume, players().guide.volume]);
+const volumes = (page) => page.evaluate(() => [players().song.heardVolume, players().guide.heardVolume]);
 const expectVolumes = (page, ...wanted) =>
   expect.poll(() => volumes(page)).toEqual(wanted.map((volume) => expect.closeTo(volume, 3)));
 const pictureGapMs = (page) =>
   page.evaluate(
-    () => Math.abs(document.querySelector('video').currentTime - players().song.currentTime) * 1000,
+    () => Math.abs(document.querySelector('video').currentTime - players().song.heardSeconds) * 1000,
   );
 
-test.beforeEach(({ page }) => exposePlayers(page));
-
 test('acceptance 9: an offset of +100 ms makes the highlight change 100 ms later', async ({ page }) => {
-  const starts = [1, 2, 3, 4, 5, 6, 7];
-  await openSing(page, await song(), numberedLyrics(starts));
+  await openSing(page, await song(), numberedLyrics(7, 1000));
   const call = await loadInPage(page, 'e2e/support/watch-sync.ts');
   await call('watch');
   const usualLatenessMs = async () => {
     await seekTo(page, 0);
     await button(page, 'Play').click();
-    await expect(page.getByTestId('current-line')).toHaveText('Line 7');
+    await expect(page.getByTestId('current-line')).toHaveText('Words 7');
     await button(page, 'Pause').click();
     const changes = await call('takeLineChanges');
     return median(changes.map(({ text, atMs }) => atMs - Number(text.at(-1)) * 1000));
@@ -45,11 +43,11 @@ test('acceptance 9: an offset of +100 ms makes the highlight change 100 ms later
   // Paused, it is exact: at 0:05 the fifth line is up only once the whole 100 ms is taken back.
   await seekTo(page, 5);
   for (let step = 0; step < 10; step++) {
-    await expect(page.getByTestId('current-line')).toHaveText('Line 4');
+    await expect(page.getByTestId('current-line')).toHaveText('Words 4');
     await button(page, /^−10 ms/).click();
   }
-  await expect(page.getByTestId('current-line')).toHaveText('Line 5');
-  await expect(page.getByTestId('next-line')).toHaveText('Line 6');
+  await expect(page.getByTestId('current-line')).toHaveText('Words 5');
+  await expect(page.getByTestId('next-line')).toHaveText('Words 6');
 });
 
 test('acceptance 10: with A at 0:30, B at 0:45 and the count-in, 0:45 loops to 0:30 after 3 beats', async ({
@@ -78,7 +76,7 @@ test('acceptance 10: with A at 0:30, B at 0:45 and the count-in, 0:45 loops to 0
           const beat = document.querySelector('[role=timer]')?.ariaLabel;
           if (beat && !events.some(({ what }) => what === beat)) note(beat);
         }).observe(document.body, { subtree: true, childList: true });
-        beats.addEventListener('play', () => note(`beats at volume ${beats.volume.toFixed(2)}`));
+        beats.addEventListener('play', () => note(`beats at volume ${beats.heardVolume.toFixed(2)}`));
         song.addEventListener('play', () => {
           note(`song from ${Math.floor(song.currentTime)}`);
           resolve({ events, furthest });
@@ -119,7 +117,7 @@ test('acceptance 11: Hall with a changed delay is Custom, and is kept when the s
 });
 
 test('the mixer reaches the players, and leaves the lyrics in view on a small phone', async ({ page }) => {
-  await openSing(page, await song('mp4'), numberedLyrics([0, 40]));
+  await openSing(page, await song('mp4'), numberedLyrics(2, 40_000, 0));
   await page.setViewportSize({ width: 360, height: 640 });
   await expectVolumes(page, 2 / 3, 0);
   await button(page, 'Mixer').click();
@@ -154,7 +152,7 @@ test('a video plays on through a turn of the device, and pauses for the lyrics e
   expect((await button(page, 'Pause').boundingBox()).x).toBeGreaterThan(500);
 
   await button(page, 'Add lyrics').click();
-  await page.getByRole('textbox', { name: 'Type or paste the lyrics' }).fill('Words with no times');
+  await pasteBox(page).fill('Words with no times');
   expect(await page.evaluate(() => sounds.every(({ paused }) => paused))).toBe(true);
   await button(page, 'Done').click();
   await expect(page.getByTestId('untimed-line')).toHaveText('Words with no times');

@@ -13,11 +13,10 @@ export const lineBox = (page: Page): Locator => page.getByRole('textbox', { name
 /** A row of the list. Its name goes on with the words and the times. */
 export const lineRow = (page: Page, number: number): Locator => button(page, new RegExp(`^Line ${number}, `));
 
-/** An LRC text whose line N is "Words N", sung at N times `stepMs`. */
-export function numberedLyrics(count: number, stepMs: number): string {
-  return Array.from({ length: count }, (_, at) => `[${formatClock((at + 1) * stepMs)}]Words ${at + 1}`).join(
-    '\n',
-  );
+/** An LRC text whose line N is "Words N", sung at `firstMs` and then one each `stepMs`. */
+export function numberedLyrics(count: number, stepMs: number, firstMs = stepMs): string {
+  const line = (at: number): string => `[${formatClock(firstMs + at * stepMs)}]Words ${at + 1}`;
+  return Array.from({ length: count }, (_, at) => line(at)).join('\n');
 }
 
 /** Gives a song that has no lyrics these. */

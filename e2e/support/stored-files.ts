@@ -1,5 +1,7 @@
 import { expect, type Page } from '@playwright/test';
 
+import { bytesOf } from './run-in-page';
+
 /** The path of every file that the app keeps below `folder`. */
 export function storedFiles(page: Page, folder = 'songs'): Promise<string[]> {
   return page.evaluate(async (top) => {
@@ -23,13 +25,10 @@ export async function expectStoredCount(page: Page, count: number, folder?: stri
 }
 
 export async function readStoredFile(page: Page, path: string): Promise<Buffer> {
-  const dataUrl = await page.evaluate(async (names) => {
+  const file = await page.evaluateHandle(async (names) => {
     let folder = await navigator.storage.getDirectory();
     for (const name of names.slice(0, -1)) folder = await folder.getDirectoryHandle(name);
-    const reader = new FileReader();
-    reader.readAsDataURL(await (await folder.getFileHandle(names[names.length - 1])).getFile());
-    await new Promise((resolve) => reader.addEventListener('load', resolve));
-    return reader.result as string;
+    return (await folder.getFileHandle(names[names.length - 1])).getFile();
   }, path.split('/'));
-  return Buffer.from(dataUrl.slice(dataUrl.indexOf(',') + 1), 'base64');
+  return bytesOf(file);
 }

@@ -12,24 +12,24 @@ const lineChanges: { text: string; atMs: number }[] = [];
 let count = 0;
 let loops = 0;
 
-/** Starts to compare the guide, the picture and the highlighted line with the accompaniment's own element. */
+/** Starts to compare the guide, the picture and the highlighted line with the accompaniment as it is heard. */
 export function watch(): void {
   const { song, guide } = window.players();
   const video = document.querySelector('video');
   let last = 0;
   setInterval(() => {
     if (song.paused || song.seeking || count === MOST_READINGS) return;
-    const now = song.currentTime;
+    const now = song.heardSeconds;
     if (now < last - 0.5) loops++;
     last = now;
-    guideMs[count] = (guide.currentTime - now) * 1000;
+    guideMs[count] = (guide.heardSeconds - now) * 1000;
     pictureMs[count++] = ((video?.currentTime ?? now) - now) * 1000;
   }, READ_MS);
 
   let shown = '';
   new MutationObserver(() => {
     const text = document.querySelector('[data-testid=current-line]')?.textContent ?? '';
-    if (text && text !== shown && !song.paused) lineChanges.push({ text, atMs: song.currentTime * 1000 });
+    if (text && text !== shown && !song.paused) lineChanges.push({ text, atMs: song.heardSeconds * 1000 });
     shown = text;
   }).observe(document.querySelector('[aria-label=Lyrics]')!, {
     subtree: true,

@@ -14,8 +14,9 @@ const START_PATIENCE_MS = 500;
 
 const each = (players: Players | undefined): Player[] => Object.values(players ?? {});
 
-/** Settles once the player's clock has left `fromMs`, which is when it begins to sound. */
-async function started(player: Player, fromMs: number): Promise<void> {
+/** Settles once the player's clock moves, which is when it begins to sound. */
+async function started(player: Player): Promise<void> {
+  const fromMs = player.positionMs();
   for (let waitedMs = 0; waitedMs < START_PATIENCE_MS; waitedMs += POLL_MS) {
     if (Math.abs(player.positionMs() - fromMs) > 1) return;
     await new Promise((resolve) => setTimeout(resolve, POLL_MS));
@@ -34,7 +35,7 @@ export class Deck {
   constructor(private readonly open: (path: string) => Promise<Player>) {}
 
   positionMs(): number {
-    return this.players?.original.positionMs() ?? 0;
+    return Math.max(0, this.players?.original.positionMs() ?? 0);
   }
 
   listenTo(sound: Sound): void {
@@ -103,7 +104,7 @@ export class Deck {
     await Promise.all(players.map((player) => player.seek(fromMs)));
     if (!wasPlaying || !this.isPlaying) return;
     await Promise.all(players.map((player) => player.play()));
-    await started(clock, fromMs);
+    await started(clock);
     const behindMs = leader.positionMs() - clock.positionMs();
     // A larger gap is the loop's end falling between the two, or a pause meanwhile.
     if (this.isPlaying && Math.abs(behindMs) < START_PATIENCE_MS) {

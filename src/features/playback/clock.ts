@@ -5,6 +5,9 @@ const STILL_MS = 2;
 export class Clock {
   /** It stands still until the player is seen to move, however late that starts. */
   isRunning = false;
+  /** How long the player stood still after it was last started. */
+  startLagMs = 0;
+  private isStarting = false;
   private readMs = 0;
   private readAt = 0;
   /** A reading a little behind the estimate must not turn a line of lyrics back. */
@@ -13,6 +16,7 @@ export class Clock {
   /** Stops at `ms`. */
   set(ms: number): void {
     this.isRunning = false;
+    this.isStarting = true;
     this.readMs = this.floorMs = ms;
     this.readAt = performance.now();
   }
@@ -22,12 +26,16 @@ export class Clock {
     this.floorMs = this.positionMs();
     this.isRunning = ms > this.readMs + STILL_MS;
     if (!this.isRunning) return;
+    if (this.isStarting) this.startLagMs = Math.max(0, performance.now() - this.readAt - (ms - this.readMs));
+    this.isStarting = false;
     this.readMs = ms;
     this.readAt = performance.now();
   }
 
   /** The player's position as well as it is known. */
-  estimateMs = (): number => this.readMs + (this.isRunning ? performance.now() - this.readAt : 0);
+  estimateMs(): number {
+    return this.readMs + (this.isRunning ? performance.now() - this.readAt : 0);
+  }
 
   /** The estimate, except that it never goes back. */
   positionMs(): number {

@@ -1,5 +1,6 @@
 import { clamp } from '@/lib/numbers';
 
+import type { Clock } from './clock';
 import type { Track } from './track';
 
 /** A gap smaller than this is left alone. */
@@ -16,7 +17,8 @@ const END_MARGIN_MS = 50;
 /** Keeps one track level with the clock. */
 export class Follower {
   /** How far ahead a seek aims, since the clock runs on meanwhile. It is learnt from each seek's result. */
-  private leadMs = 0;
+  private leadMs?: number;
+  private parkingMs = 0;
   private isTrialOfLead = false;
   private restMs = REST_MS.first;
   private restsUntil = 0;
@@ -26,13 +28,15 @@ export class Follower {
   constructor(private readonly track: Track) {}
 
   /** Stops, and settles when it is ready to start from `ms`. */
-  park(ms: number): Promise<void> {
+  async park(ms: number): Promise<void> {
     this.setRate(1);
     this.track.pause();
     this.isTrialOfLead = this.wasOff = false;
     this.restMs = REST_MS.first;
     this.restsUntil = 0;
-    return this.track.seek(Math.min(ms, this.track.durationMs));
+    const askedAt = performance.now();
+    await this.track.seek(Math.min(ms, this.track.durationMs));
+    this.parkingMs = performance.now() - askedAt;
   }
 
   async start(ms: number): Promise<void> {
@@ -40,18 +44,20 @@ export class Follower {
   }
 
   /** Call it a few times a second while the clock runs. */
-  follow(clockMs: () => number): void {
-    if (performance.now() < this.restsUntil || this.isOverAt(clockMs())) return;
-    const aheadMs = this.track.positionMs() - clockMs();
+  follow(clock: Clock): void {
+    if (performance.now() < this.restsUntil || this.isOverAt(clock.estimateMs())) return;
+    const aheadMs = this.track.positionMs() - clock.estimateMs();
     const isOff = Math.abs(aheadMs) > DEAD_BAND_MS;
-    if (this.isTrialOfLead) this.leadMs = clamp(this.leadMs - aheadMs, 0, MOST_LEAD_MS);
+    if (this.isTrialOfLead) this.leadMs = clamp((this.leadMs ?? 0) - aheadMs, 0, MOST_LEAD_MS);
     this.isTrialOfLead = false;
 
     if (this.track.setRate && Math.abs(aheadMs) < CATCH_UP_MS) {
       this.setRate(isOff ? 1 - clamp(aheadMs / CATCH_UP_MS, -MOST_RATE_CHANGE, MOST_RATE_CHANGE) : 1);
     } else if (isOff && this.wasOff) {
       // One reading can be wrong by itself, so it takes two in a row.
-      this.jumpTo(clockMs() + this.leadMs);
+      // With no result to go by, a jump is taken to cost a seek and a start.
+      this.leadMs ??= Math.min(this.parkingMs + clock.startLagMs, MOST_LEAD_MS);
+      this.jumpTo(clock.estimateMs() + this.leadMs);
       return;
     }
     this.wasOff = isOff;

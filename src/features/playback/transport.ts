@@ -211,8 +211,8 @@ export class Transport {
     if (clock.stillForMs > STALL_MS) return this.pause();
 
     if (clock.isRunning) {
-      this.guide?.follow(clock.estimateMs);
-      this.picture?.follow(clock.estimateMs);
+      this.guide?.follow(clock);
+      this.picture?.follow(clock);
     }
     const waitMs = clock.isRunning ? Math.min(READ_MS.running, leftMs) : READ_MS.starting;
     this.timer = setTimeout(() => this.read(), waitMs);

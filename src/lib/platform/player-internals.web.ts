@@ -1,7 +1,14 @@
 import type { AudioPlayer } from 'expo-audio';
 import type { VideoPlayer, VideoView } from 'expo-video';
 
-import type { Internals } from './player-internals';
+import type { Internals, SoundInternals } from './player-internals';
+
+/**
+ * Every sound leaves through this one context. By themselves, two elements that are started together
+ * can come out a whole buffer apart, which is 23 ms in Chromium. A context's buffer is half of that.
+ */
+let output: AudioContext | undefined;
+let soundCount = 0;
 
 function adopt(element: HTMLMediaElement): Internals {
   // Both libraries drop the promise of `play`, which a pause just after it rejects as an uncaught error.
@@ -10,8 +17,30 @@ function adopt(element: HTMLMediaElement): Internals {
 }
 
 /** expo-audio keeps its element private, and tells nothing of a seek under way. */
-export function adoptSound(player: AudioPlayer): Internals {
-  return adopt((player as unknown as { media: HTMLAudioElement }).media);
+export function adoptSound(player: AudioPlayer): SoundInternals {
+  const element = (player as unknown as { media: HTMLAudioElement }).media;
+  const context = (output ??= new AudioContext());
+  const source = context.createMediaElementSource(element);
+  // Safari on iOS ignores an element's own volume.
+  const fader = source.connect(context.createGain()) as GainNode;
+  fader.connect(context.destination);
+  soundCount++;
+
+  // Now, so that the first start is as quick as any; and at each, since a page may have to be touched first.
+  const wake = (): void => void context.resume();
+  wake();
+  element.addEventListener('play', wake);
+  return {
+    ...adopt(element),
+    setVolume: (volume) => void (fader.gain.value = volume),
+    // An element knows nothing of what lies beyond the context, such as Bluetooth.
+    delayMs: () => (element.paused ? 0 : (context.outputLatency || 0) * 1000),
+    release() {
+      source.disconnect();
+      fader.disconnect();
+      if (--soundCount === 0) void context.suspend();
+    },
+  };
 }
 
 export function adoptPicture(_player: VideoPlayer, view: VideoView): Internals {

@@ -14,7 +14,10 @@ export type Player = {
   pause(): void;
   /** Exact. Settles once the player is ready to sound from there. */
   seek(ms: number): Promise<void>;
-  /** Android blocks to answer: ask a few times a second at most. */
+  /**
+   * What is being heard, which just after a start may be a little before the place that it started from.
+   * Android blocks to answer: ask a few times a second at most.
+   */
   positionMs(): number;
   /** From 0 to 1. */
   setVolume(volume: number): void;
@@ -45,7 +48,7 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
     throw new PlayerError(error);
   });
   const native = createAudioPlayer({ uri: link.uri }, { keepAudioSessionActive: true });
-  const { isSeeking } = adoptSound(native);
+  const internals = adoptSound(native);
 
   let state: 'paused' | 'claiming' | 'playing' | 'released' = 'paused';
   const waiters = new Set<(status?: AudioStatus) => void>();
@@ -90,6 +93,7 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
     state = 'released';
     waiters.forEach((waiter) => waiter());
     subscription.remove();
+    internals.release();
     // `remove` only takes it off expo-audio's list.
     native.remove();
     native.release();
@@ -121,16 +125,13 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
     },
     pause,
     async seek(ms) {
-      const isBusy = (): boolean => state !== 'released' && isSeeking();
+      const isBusy = (): boolean => state !== 'released' && internals.isSeeking();
       if (state !== 'released') await native.seekTo(Math.max(0, ms) / 1000, 0, 0);
       if (isBusy()) await until(() => !isBusy(), SEEK_PATIENCE_MS);
     },
-    positionMs: () => (state === 'released' ? 0 : native.currentTime * 1000),
+    positionMs: () => (state === 'released' ? 0 : native.currentTime * 1000 - internals.delayMs()),
     setVolume(volume) {
-      if (state === 'released') return;
-      native.volume = clamp(volume, 0, 1);
-      // Safari on iOS ignores the volume, but not this.
-      native.muted = volume <= 0;
+      if (state !== 'released') internals.setVolume(clamp(volume, 0, 1));
     },
     setLoop(loops) {
       if (state !== 'released') native.loop = loops;

@@ -1,0 +1,48 @@
+// Runs in the page before the app does. The sounds' elements are in no document, so they are caught as they are made.
+export type Heard = { address: string; seconds: number; lengthSeconds: number };
+
+/** A sound's element, with what it comes to at the ear. */
+export type Sound = HTMLAudioElement & { readonly heardVolume: number; readonly heardSeconds: number };
+
+declare global {
+  interface Window {
+    /** Every sound that the page has made. */
+    sounds: Sound[];
+    /** The Sing screen's sounds, which it opens in this order. */
+    players(): Record<'song' | 'guide' | 'beats', Sound>;
+    /** Every sound that is audible now. */
+    heard(): Heard[];
+  }
+}
+
+const BEATS_SECONDS = 3;
+
+window.sounds = [];
+
+AudioContext.prototype.createMediaElementSource = function (this: AudioContext, mediaElement) {
+  const source = new MediaElementAudioSourceNode(this, { mediaElement });
+  let fader: GainNode | undefined;
+  source.connect = ((to: GainNode) =>
+    (fader = AudioNode.prototype.connect.call(source, to as never)!)) as never;
+  const sound = Object.defineProperties(mediaElement, {
+    heardVolume: { get: () => (fader?.gain.value ?? 0) * mediaElement.volume },
+    heardSeconds: { get: () => mediaElement.currentTime - (mediaElement.paused ? 0 : this.outputLatency) },
+  });
+  window.sounds.push(sound as Sound);
+  return source;
+};
+
+window.players = () => {
+  const open = window.sounds.filter((sound) => sound.hasAttribute('src'));
+  const [song, guide] = open.filter(({ duration }) => duration !== BEATS_SECONDS);
+  return { song, guide, beats: open.find(({ duration }) => duration === BEATS_SECONDS)! };
+};
+
+window.heard = () =>
+  window.sounds
+    .filter(({ paused, heardVolume, heardSeconds }) => !paused && heardVolume > 0 && heardSeconds > 0)
+    .map(({ src, heardSeconds, duration }) => ({
+      address: src,
+      seconds: heardSeconds,
+      lengthSeconds: duration,
+    }));
