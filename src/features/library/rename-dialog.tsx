@@ -1,7 +1,6 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 
-import { Dialog } from '@/components/ui/dialog';
-import { TextField } from '@/components/ui/text-field';
+import { PromptDialog } from '@/components/ui/prompt-dialog';
 import { useAppDispatch } from '@/features/shell/hooks';
 import { SAVE_FAILED } from '@/features/shell/save-failure';
 import { cleanTitle, MAX_TITLE_LENGTH } from '@/lib/media/limits';
@@ -11,28 +10,21 @@ import type { Project } from './project';
 
 export function RenameDialog({ project, onClose }: { project: Project; onClose: () => void }): ReactElement {
   const dispatch = useAppDispatch();
-  const [typed, setTyped] = useState(project.title);
-  const [error, setError] = useState<string>();
 
-  function save(): void {
+  async function save(typed: string): Promise<string | void> {
     const title = cleanTitle(typed);
-    if (!title) return setError('Give the song a title.');
-    dispatch(updateProject(project.id, { title })).then(onClose, () => setError(SAVE_FAILED));
+    if (!title) return 'Give the song a title.';
+    return dispatch(updateProject(project.id, { title })).catch(() => SAVE_FAILED);
   }
 
   return (
-    <Dialog title="Rename song" actions={[{ label: 'Save', onPress: save }]} onCancel={onClose}>
-      <TextField
-        label="Title"
-        value={typed}
-        error={error}
-        maxLength={MAX_TITLE_LENGTH}
-        autoFocus
-        selectTextOnFocus
-        returnKeyType="done"
-        onChangeText={setTyped}
-        onSubmitEditing={save}
-      />
-    </Dialog>
+    <PromptDialog
+      title="Rename song"
+      label="Title"
+      initial={project.title}
+      maxLength={MAX_TITLE_LENGTH}
+      onSave={save}
+      onClose={onClose}
+    />
   );
 }
