@@ -2,6 +2,7 @@ import { median } from '../scripts/bench/figure';
 import { makeTestMedia } from '../scripts/test-media/test-media';
 import { button, songRow } from './support/app';
 import { numberedLyrics, pasteBox } from './support/lyrics';
+import { heardNow } from './support/players';
 import { loadInPage } from './support/run-in-page';
 import { openSing, seekTo, slider, toggle } from './support/sing';
 import { expect, test } from './support/test';
@@ -175,4 +176,44 @@ test('skips stop at the ends, and a song plays to its end when its picture ends 
   await expect(slider(page, 'Position')).toHaveAttribute('aria-valuetext', /^0:0[1-9]/);
   await button(page, 'Back').click();
   await expect.poll(() => page.evaluate(() => sounds.filter(({ src }) => src).length)).toBe(0);
+});
+
+test('long lines are whole on the stage, beside a picture in landscape', async ({ page }) => {
+  const long =
+    'Streetlights hum a song we used to know, and every window on the harbour road is burning gold';
+  await openSing(page, await song('mp4'), `[0:00]${long.slice(0, 39)}\n[0:40]${long}`);
+  await page.setViewportSize({ width: 844, height: 390 });
+  await expect(page.locator('video')).toBeInViewport();
+  await expect(page.getByTestId('current-line')).toBeInViewport({ ratio: 1 });
+  await expect(page.getByTestId('next-line')).toBeInViewport({ ratio: 1 });
+});
+
+test('Bluetooth earphones bring the latency hint, and losing them pauses the song', async ({ page }) => {
+  const connect = (...labels) =>
+    page.evaluate((names) => {
+      navigator.mediaDevices.enumerateDevices = async () =>
+        names.map((label) => ({ kind: 'audiooutput', label }));
+      navigator.mediaDevices.dispatchEvent(new Event('devicechange'));
+    }, labels);
+  await openSing(page, await song());
+  await connect('Buds (Bluetooth)', 'Speakers');
+  await expect(page.getByText('Bluetooth delays the sound')).toBeVisible();
+  await button(page, 'Play').click();
+  await expect.poll(() => heardNow(page)).toHaveLength(1);
+
+  await connect('Speakers');
+  await expect(button(page, 'Play')).toBeVisible();
+  await expect(page.getByText('Bluetooth delays the sound')).toBeHidden();
+  expect(await heardNow(page)).toEqual([]);
+});
+
+test('the lyrics and the picture wait for the sound to reach a slow output', async ({ page }) => {
+  await page.addInitScript(() =>
+    Object.defineProperty(AudioContext.prototype, 'outputLatency', { value: 1 }),
+  );
+  await openSing(page, await song('mp4'), numberedLyrics(2, 1000));
+  await button(page, 'Play').click();
+  await page.getByTestId('current-line').waitFor();
+  expect(await songSeconds(page)).toBeGreaterThan(1.9);
+  await expect.poll(() => pictureGapMs(page)).toBeLessThan(200);
 });

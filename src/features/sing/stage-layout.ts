@@ -1,3 +1,4 @@
+import { SPACE } from '@/constants/theme';
 import { clamp } from '@/lib/numbers';
 
 export type Box = { width: number; height: number };
@@ -26,7 +27,7 @@ export function pictureFrame(stage: Box, aspect: number, leastSize: number): Box
 }
 
 /** The size of the line being sung: larger than the least where the pane has the room. */
-export function sungTypeSize(pane: Box, leastSize: number): number {
+function sungTypeSize(pane: Box, leastSize: number): number {
   return Math.round(clamp(Math.min(pane.width / 10, pane.height / 7.5), leastSize, leastSize * 1.5));
 }
 
@@ -47,11 +48,37 @@ function rowsOf(text: string, rowWidth: number): number {
   return rows;
 }
 
+function heightOf(text: string, size: number, width: number): number {
+  return rowsOf(text, Math.max(1, width / size)) * Math.round(size * LINE_HEIGHT);
+}
+
 /** `size`, or less for a line so long that it would otherwise have to be scrolled while it is sung. */
 export function fittedSize(text: string, size: number, room: Box): number {
-  const heightAt = (tried: number): number =>
-    rowsOf(text, Math.max(1, room.width / tried)) * tried * LINE_HEIGHT;
   let fitted = size;
-  while (fitted > SMALLEST_SIZE && heightAt(fitted) > room.height) fitted--;
+  while (fitted > SMALLEST_SIZE && heightOf(text, fitted, room.width) > room.height) fitted--;
   return fitted;
+}
+
+export type LinesLayout = { sungSize: number; nextSize: number; gap: number; sungHeight: number };
+
+/**
+ * The line being sung stands on the pane's middle and the next hangs from it, so the eye need not hunt.
+ * Where they are long, the middle moves first, then the next line shrinks, and the sung one last.
+ */
+export function linesLayout(sung: string, next: string, pane: Box, leastSize: number): LinesLayout {
+  const { width } = pane;
+  const gap = Math.min(SPACE.xl, Math.round(pane.height / 20));
+  const both = pane.height - gap;
+  const beside = (text: string, size: number): Box => ({ width, height: both - heightOf(text, size, width) });
+  const sungSize = Math.max(
+    fittedSize(sung, sungTypeSize(pane, leastSize), beside(next, leastSize)),
+    fittedSize(sung, leastSize, beside(next, SMALLEST_SIZE)),
+    // Where nothing would make both fit, the sung line leaves the next only a row.
+    heightOf(sung, SMALLEST_SIZE, width) > beside(next, SMALLEST_SIZE).height
+      ? fittedSize(sung, leastSize, beside('', SMALLEST_SIZE))
+      : 0,
+  );
+  const nextSize = fittedSize(next, leastSize, beside(sung, sungSize));
+  const sungHeight = Math.max(0, Math.floor(Math.min(both / 2, beside(next, nextSize).height)));
+  return { sungSize, nextSize, gap, sungHeight };
 }

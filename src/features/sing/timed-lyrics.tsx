@@ -4,25 +4,19 @@ import { ScrollView, View } from 'react-native';
 import { Icon } from '@/components/ui/icon';
 import { XStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import { SPACE } from '@/constants/theme';
 import type { Transport } from '@/features/playback/transport';
 import { usePlayhead } from '@/features/playback/use-transport';
 import { formatDuration } from '@/lib/format';
 
 import { cueAt, type Cue } from './cues';
 import { LyricText } from './lyric-text';
-import { fittedSize, LINE_HEIGHT, sungTypeSize, type Box } from './stage-layout';
+import { LINE_HEIGHT, linesLayout, type Box } from './stage-layout';
 
 type Props = { cues: readonly Cue[]; transport: Transport | null; pane: Box; leastSize: number };
 
-/** The line being sung stands on the pane's middle and the next hangs from it, so the eye need not hunt. */
 export function TimedLyrics({ cues, transport, pane, leastSize }: Props): ReactElement {
   const { current, next, nextAtMs } = usePlayhead(transport, (ms) => cueAt(cues, ms));
-  const gap = Math.min(SPACE.xl, Math.round(pane.height / 20));
-  const half = Math.floor((pane.height - gap) / 2);
-  // A long line may take the next one's room, all but a row of it.
-  const room = { ...pane, height: pane.height - gap - leastSize * LINE_HEIGHT };
-  const size = fittedSize(current, sungTypeSize(pane, leastSize), room);
+  const { sungSize, nextSize, gap, sungHeight } = linesLayout(current, next, pane, leastSize);
   return (
     <ScrollView
       key={current}
@@ -30,16 +24,16 @@ export function TimedLyrics({ cues, transport, pane, leastSize }: Props): ReactE
       showsVerticalScrollIndicator={false}
       contentContainerStyle={{ gap }}
     >
-      <View style={{ minHeight: half, justifyContent: 'flex-end' }}>
+      <View style={{ minHeight: sungHeight, justifyContent: 'flex-end' }}>
         {current ? (
-          <LyricText look="current" size={size}>
+          <LyricText look="current" size={sungSize}>
             {current}
           </LyricText>
         ) : (
           <Rest transport={transport} untilMs={nextAtMs} size={leastSize} />
         )}
       </View>
-      <LyricText look="next" size={leastSize}>
+      <LyricText look="next" size={nextSize}>
         {next}
       </LyricText>
     </ScrollView>
