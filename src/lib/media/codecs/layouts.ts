@@ -93,14 +93,14 @@ export function stereoMixer(
     const samplesOf = (index: number): Float32Array => (read[index] ??= channelAt(index));
     const mixed = (shares: Share[]): Float32Array => {
       const sum = new Float32Array(samplesOf(0).length);
+      const terms = shares.map(({ index, gain }): Term => ({
+        samples: samplesOf(index),
+        gain: gain * scale,
+      }));
       // Three at a time, which is all that a side of 5.1 has: an interpreter pays most for each store.
-      for (let i = 0; i < shares.length; i += 3) {
-        const three = [i, i + 1, i + 2].map((k) => shares[k] ?? { index: 0, gain: 0 });
-        addThree(
-          sum,
-          three.map(({ index }) => samplesOf(index)),
-          three.map(({ gain }) => gain * scale),
-        );
+      while (terms.length > 0) {
+        sumThree(sum, terms.splice(0, 3));
+        if (terms.length > 0) terms.unshift({ samples: sum, gain: 1 });
       }
       return sum;
     };
@@ -108,7 +108,10 @@ export function stereoMixer(
   };
 }
 
-function addThree(sum: Float32Array, [a, b, c]: Float32Array[], gains: number[]): void {
-  const [x, y, z] = [+gains[0], +gains[1], +gains[2]];
-  for (let i = 0, n = sum.length; i < n; i++) sum[i] = +sum[i] + +a[i] * x + +b[i] * y + +c[i] * z;
+type Term = { samples: Float32Array; gain: number };
+
+function sumThree(sum: Float32Array, terms: Term[]): void {
+  const [a, b, c] = [0, 1, 2].map((k) => terms[k]?.samples ?? sum);
+  const [x, y, z] = [+terms[0].gain, +(terms[1]?.gain ?? 0), +(terms[2]?.gain ?? 0)];
+  for (let i = 0, n = sum.length; i < n; i++) sum[i] = +a[i] * x + +b[i] * y + +c[i] * z;
 }
