@@ -4,6 +4,14 @@ import type { Run } from './analysis-slice';
 
 export const TRACKS_KEPT = 'The song keeps its earlier tracks.';
 
+/** For ready songs that were being created again when the app was killed. */
+export function newsOfInterrupted(songs: Project[]): string | null {
+  if (songs.length === 0) return null;
+  return songs.length === 1
+    ? `The app was closed while “${songs[0].title}” was being created again. ${TRACKS_KEPT}`
+    : `The app was closed while ${songs.length} songs were being created again. They keep their earlier tracks.`;
+}
+
 /** What the singer must be told of an analysis that has ended, beyond what its screen shows if `isWatched`. */
 export function newsOf(run: Run, before: Project, after: Project, isWatched: boolean): string | null {
   const song = `“${after.title}”`;

@@ -1,7 +1,12 @@
 import { randomUUID } from 'expo-crypto';
 
 import { showToast } from '@/components/ui/toast';
-import { projectChanged, selectProject, updateProject } from '@/features/library/library-slice';
+import {
+  projectChanged,
+  selectProject,
+  settleProject,
+  updateProject,
+} from '@/features/library/library-slice';
 import { NO_STEMS, projectFolder, stemPaths, type Project } from '@/features/library/project';
 import type { ProjectChanges } from '@/features/library/project-queries';
 import { librarySwept } from '@/features/library/tidy-library';
@@ -63,8 +68,7 @@ function stopShort(id: string, error: unknown): AppThunk<Promise<Ending>> {
       project && stemPaths(project).length > 0
         ? { status: 'ready', progress: 1 }
         : { status: failure ? 'failed' : 'imported', progress: 0, failure };
-    // On a full disk even this may not be saved. The next start then finds the analysis interrupted.
-    await dispatch(updateProject(id, changes)).catch(() => dispatch(projectChanged({ id, changes })));
+    await dispatch(settleProject(id, changes));
     return failure ? { phase: 'failed', failure } : { phase: 'cancelled' };
   };
 }

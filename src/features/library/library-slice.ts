@@ -39,6 +39,12 @@ export function updateProject(id: string, changes: ProjectChanges): AppThunk {
   };
 }
 
+/** For a state that the next start would work out again: on a full disk it is shown though it is not saved. */
+export function settleProject(id: string, changes: ProjectChanges): AppThunk {
+  return (dispatch) =>
+    dispatch(updateProject(id, changes)).catch(() => void dispatch(projectChanged({ id, changes })));
+}
+
 export function deleteProject(id: string): AppThunk {
   return async (dispatch) => {
     await deleteProjectRow(id);

@@ -103,6 +103,20 @@ describe('start-up', () => {
     await seedProject({ status: 'analyzing', hasStems });
     await launchAndSweep();
     expect(savedProjects()[0]).toMatchObject(ending);
+    await waitFor(() =>
+      expect(screen.queryAllByText(/keeps its earlier tracks/)).toHaveLength(Number(hasStems)),
+    );
+  });
+
+  test('shows killed analyses as ended even when the disk is too full to save that', async () => {
+    await seedProject({ title: 'First', status: 'analyzing', hasStems: false });
+    await seedProject({ title: 'Again', status: 'analyzing' });
+    sqlite.isFull = true;
+    await launchAndSweep();
+    expect(rowNames().sort()).toEqual([
+      expect.stringMatching(/^Again.*Ready/),
+      expect.stringMatching(/^First.*Failed/),
+    ]);
   });
 
   test.each([

@@ -1,7 +1,7 @@
 import type { AppThunk } from '@/features/shell/store';
 import { files } from '@/lib/platform/files';
 
-import { selectProjects, updateProject } from './library-slice';
+import { selectProjects, settleProject, updateProject } from './library-slice';
 import { NO_STEMS, projectFolder, SONGS_FOLDER, stemPaths, type Project } from './project';
 import type { ProjectChanges } from './project-queries';
 
@@ -10,14 +10,21 @@ const STEMS_GONE = 'This song’s karaoke tracks are no longer on the device. Re
 export const SOURCE_GONE =
   'This song’s file is no longer on the device. Delete the song and import it again.';
 
-/** Ends the analyses that were running when the app was killed. A song that still has its old stems stays ready. */
-export function endInterruptedAnalyses(): AppThunk {
+/**
+ * Ends the analyses that were running when the app was killed. A song that still has its old stems stays
+ * ready, so its badge shows nothing of this: those songs are the result.
+ */
+export function endInterruptedAnalyses(): AppThunk<Promise<Project[]>> {
   return async (dispatch, getState) => {
-    for (const project of selectProjects(getState()).filter(({ status }) => status === 'analyzing')) {
-      const changes =
-        stemPaths(project).length > 0 ? { status: 'ready' as const, progress: 1 } : failed(INTERRUPTED);
-      await dispatch(updateProject(project.id, changes));
+    const interrupted = selectProjects(getState()).filter(({ status }) => status === 'analyzing');
+    const kept = interrupted.filter((project) => stemPaths(project).length > 0);
+    for (const project of interrupted) {
+      const changes = kept.includes(project)
+        ? { status: 'ready' as const, progress: 1 }
+        : failed(INTERRUPTED);
+      await dispatch(settleProject(project.id, changes));
     }
+    return kept;
   };
 }
 

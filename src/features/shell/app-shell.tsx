@@ -8,7 +8,7 @@ import { Provider } from 'react-redux';
 import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Screen } from '@/components/ui/screen';
-import { ToastHost } from '@/components/ui/toast';
+import { showToast, ToastHost } from '@/components/ui/toast';
 import { useScheme } from '@/features/settings/use-scheme';
 
 import { useAppDispatch } from './hooks';
@@ -31,17 +31,18 @@ export function AppShell(): ReactElement {
 function StartedApp(): ReactElement | null {
   const dispatch = useAppDispatch();
   const scheme = useScheme();
-  const [outcome, setOutcome] = useState<{ failure?: string }>();
+  const [outcome, setOutcome] = useState<{ failure?: string; news?: string | null }>();
 
   useEffect(() => {
     dispatch(startUp()).then(
-      () => setOutcome({}),
+      (news) => setOutcome({ news }),
       (error) => setOutcome({ failure: describeStartFailure(error) }),
     );
   }, [dispatch]);
 
   useEffect(() => {
     if (outcome) hideSplash();
+    if (outcome?.news) showToast(outcome.news);
   }, [outcome]);
 
   if (!outcome) return null;

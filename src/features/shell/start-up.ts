@@ -1,4 +1,5 @@
 import { loadIcons } from '@/components/ui/icon';
+import { newsOfInterrupted } from '@/features/analysis/news';
 import { projectsLoaded } from '@/features/library/library-slice';
 import { readProjects } from '@/features/library/project-queries';
 import { endInterruptedAnalyses } from '@/features/library/tidy-library';
@@ -11,8 +12,8 @@ import { loadFonts } from '@/lib/platform/fonts';
 
 import type { AppThunk } from './store';
 
-/** Loads all that the first screen needs. */
-export function startUp(): AppThunk {
+/** Loads all that the first screen needs. Gives what the singer must be told of the last run, if anything. */
+export function startUp(): AppThunk<Promise<string | null>> {
   return async (dispatch) => {
     // The theme and the fonts are awaited even if the library fails, since its error is shown in them.
     const look = Promise.all([
@@ -20,12 +21,15 @@ export function startUp(): AppThunk {
       // Without them the system's font is used.
       Promise.allSettled([loadFonts(), loadIcons()]),
     ]);
-    const library = async (): Promise<void> => {
+    const library = async (): Promise<string | null> => {
       await openDatabase();
       dispatch(projectsLoaded(await readProjects()));
-      await Promise.allSettled([dispatch(endInterruptedAnalyses()), files.remove(TEMP_FOLDER)]);
+      // What cannot be removed now is tried again at the next start.
+      await files.remove(TEMP_FOLDER).catch(() => {});
+      return newsOfInterrupted(await dispatch(endInterruptedAnalyses()));
     };
-    await Promise.all([look, library().finally(() => look)]);
+    const [, news] = await Promise.all([look, library().finally(() => look)]);
+    return news;
   };
 }
 
