@@ -4,6 +4,7 @@ import { parseClock } from '@/lib/lyrics/clock';
 
 import { makeTestMedia } from '../scripts/test-media/test-media';
 import { button, createSong, heading, pick } from './support/app';
+import { savedValues } from './support/library';
 import { lineBox, lineRow, numberedLyrics, pasteBox, pasteLyrics } from './support/lyrics';
 import { expect, test } from './support/test';
 
@@ -11,8 +12,10 @@ const rows = (page) => button(page, /^Line \d+, /);
 const rowNames = (page) => rows(page).evaluateAll((all) => all.map((row) => row.ariaLabel).sort());
 
 /** A save shows nothing and takes some milliseconds, which a reload by a script would beat. */
-async function reloadWhenSaved(page) {
-  await page.waitForTimeout(2000);
+async function reloadWhenSaved(page, sql, values) {
+  await expect(async () => expect(await savedValues(page, sql)).toEqual(values)).toPass();
+  // The file changes just before a save is final.
+  await page.waitForTimeout(200);
   await page.reload();
 }
 
@@ -54,7 +57,7 @@ test('pasted lyrics are tap-synced, and their times outlast a reload', async ({ 
   names.forEach((name, index) =>
     expect(parseClock(name.split(', ')[2].split(' ')[0])).toBeGreaterThan(index * 1000),
   );
-  await reloadWhenSaved(page);
+  await reloadWhenSaved(page, 'SELECT count(startMs) FROM lyricLines', [3]);
   await expect.poll(() => rowNames(page)).toEqual(names);
 });
 
@@ -80,7 +83,7 @@ test('Return and Split break a line at the cursor, and typing goes on in the new
 
 test('text left in the box outlasts a reload, and a UTF-16 file is read', async ({ page }) => {
   await pasteBox(page).fill('half typed');
-  await reloadWhenSaved(page);
+  await reloadWhenSaved(page, 'SELECT draft FROM lyricMeta', ['half typed']);
   await expect(pasteBox(page)).toHaveValue('half typed');
 
   const buffer = Buffer.from('\ufeff[00:02.50]歌おう\r\n', 'utf16le');

@@ -41,6 +41,12 @@ async function findDatabase(page: Page): Promise<{ path: string; bytes: Buffer }
   throw new Error('The browser holds no database.');
 }
 
+/** The first column of what the browser's database holds just now. It may throw while a save is under way. */
+export async function savedValues(page: Page, sql: string): Promise<unknown[]> {
+  const db = new (await initSqlJs()).Database((await findDatabase(page)).bytes.subarray(POOL.headerBytes));
+  return db.exec(sql).flatMap(({ values }) => values.map(([first]) => first));
+}
+
 export async function takeLibrary(page: Page): Promise<Library> {
   await closeApp(page);
   const files: Library['files'] = {};

@@ -50,10 +50,10 @@ async function previewAgain() {
 }
 
 test('a video is imported, previewed and created, and plays after a restart', async () => {
-  await preview('Concert.mp4', { seconds: 20 });
+  await preview('Concert.mp4', { seconds: 180 });
   await press('Play');
   await waitFor(() => expect(heard()).toHaveLength(1));
-  expect(voiceShare(fs.readFileSync(heard()[0].path), { startSeconds: 5 })).toBeCloseTo(0.2, 1);
+  expect(voiceShare(fs.readFileSync(heard()[0].path), { startSeconds: 54 })).toBeCloseTo(0.2, 1);
   await press('Original', 'radio');
   await waitFor(() => expect(heard()[0].path).toMatch(/original/));
 
@@ -62,14 +62,27 @@ test('a video is imported, previewed and created, and plays after a restart', as
   fireEvent.press(create);
   await onScreen('Lyrics');
   expect(madeFiles()).toHaveLength(2);
-  expect(shareIn(saved().accompanimentUri, { atSeconds: 17 })).toBeCloseTo(0.2, 1);
+  expect(shareIn(saved().accompanimentUri, { atSeconds: 177 })).toBeCloseTo(0.2, 1);
   expect(shareIn(saved().guideUri) / saved().guideGain).toBeCloseTo(0.8, 1);
   await waitFor(() => expect([disk.filesIn('Documents/tmp'), disk.openHandles]).toEqual([[], 0]));
 
   await launchApp();
-  await press(/^Concert, 0:20, Ready/);
+  await press(/^Concert, 3:00, Ready/);
   await press('Play');
   await waitFor(() => expect(heard()[0].path).toBe(disk.at('Documents', saved().accompanimentUri)));
+});
+
+test('a preview that cannot be stored says why, and plays once there is room', async () => {
+  await preview();
+  await press('Back');
+  disk.freeBytes = 0;
+  await press(/^Song, 0:03, Imported/);
+  await screen.findByText('The preview cannot be played');
+  expect(screen.getByRole('button', { name: 'Play' })).toBeDisabled();
+  disk.freeBytes = 1e9;
+  await press('Try again');
+  await press('Play');
+  await waitFor(() => expect(heard()).toHaveLength(1));
 });
 
 test('settings are kept per song, and only "Keep centre instruments" carries over or outlasts a reset', async () => {
