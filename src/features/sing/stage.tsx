@@ -75,7 +75,7 @@ export function Stage({ project, transport, onEditLyrics }: Props): ReactElement
         role="region"
         aria-label="Lyrics"
         onLayout={onPaneLayout}
-        style={{ flex: 1, marginTop: SPACE.sm }}
+        style={{ flex: 1, marginVertical: SPACE.sm }}
       >
         <LyricsPane
           projectId={project.id}
