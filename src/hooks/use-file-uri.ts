@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react';
 
+import { hold } from '@/lib/async';
 import { files } from '@/lib/platform/files';
 
 /** A loadable address for a stored file, or `undefined` until there is one. */
@@ -7,13 +8,13 @@ export function useFileUri(path: string | null): string | undefined {
   const [linked, setLinked] = useState<{ path: string; uri: string }>();
   useEffect(() => {
     if (path === null) return;
-    let wanted = true;
-    const linking = files.link(path).catch(() => undefined);
-    void linking.then((link) => wanted && link && setLinked({ path, uri: link.uri }));
+    const letGo = hold(files.link(path), {
+      onOpen: ({ uri }) => setLinked({ path, uri }),
+      close: (link) => link.release(),
+    });
     return () => {
-      wanted = false;
+      letGo();
       setLinked(undefined);
-      void linking.then((link) => link?.release());
     };
   }, [path]);
   return linked?.path === path ? linked.uri : undefined;

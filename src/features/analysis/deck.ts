@@ -1,3 +1,4 @@
+import { sleep } from '@/lib/async';
 import type { Job } from '@/lib/job';
 import { clamp } from '@/lib/numbers';
 import type { Player } from '@/lib/platform/player';
@@ -19,7 +20,7 @@ async function started(player: Player): Promise<void> {
   const fromMs = player.positionMs();
   for (let waitedMs = 0; waitedMs < START_PATIENCE_MS; waitedMs += POLL_MS) {
     if (Math.abs(player.positionMs() - fromMs) > 1) return;
-    await new Promise((resolve) => setTimeout(resolve, POLL_MS));
+    await sleep(POLL_MS);
   }
 }
 

@@ -7,6 +7,7 @@ import {
   type RecognitionErrorKind,
   type TimedWord,
 } from '@/features/recognition/recognizer';
+import { sleep } from '@/lib/async';
 
 /** What a test tells it to answer. It is JSON in AsyncStorage (a browser's localStorage). */
 type Script = { words?: TimedWord[]; error?: RecognitionErrorKind; delayMs?: number };
@@ -21,7 +22,7 @@ function scripted({ words = [], error, delayMs = 0 }: Script): LyricRecognizer {
     async recognize(_fileUri, _language, job) {
       for (let waitedMs = 0; waitedMs < delayMs; waitedMs += STEP_MS) {
         job?.report(waitedMs / delayMs);
-        await new Promise((resolve) => setTimeout(resolve, STEP_MS));
+        await sleep(STEP_MS);
         await job?.breathe();
       }
       if (error) throw new RecognitionError(error);

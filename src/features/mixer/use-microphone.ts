@@ -1,6 +1,7 @@
 import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, useEffectEvent, useState } from 'react';
 
+import { hold } from '@/lib/async';
 import type { EffectSettings } from '@/lib/effects/settings';
 import { audioSession, type AudioOutput } from '@/lib/platform/audio-session';
 import { MicrophoneError, openMicrophone, type Microphone } from '@/lib/platform/microphone';
@@ -33,18 +34,18 @@ export function useMicrophone(effects: EffectSettings, volume: number): Monitori
     if (!isOn) return;
     let isWanted = true;
     const opening = open(() => isWanted && setWish('off'));
-    opening.then(
-      (opened) => isWanted && setMicrophone(opened),
-      (error: unknown) => {
-        if (!isWanted) return;
+    const letGo = hold(opening, {
+      onOpen: setMicrophone,
+      onFailure(error) {
         setProblem(error instanceof MicrophoneError ? error : new MicrophoneError('unavailable', error));
         setWish('off');
       },
-    );
+      close: (opened) => opened.close(),
+    });
     return () => {
       isWanted = false;
+      letGo();
       setMicrophone(null);
-      opening.then((opened) => opened.close()).catch(() => {});
     };
   }, [isOn]);
 

@@ -3,6 +3,7 @@ import { useCallback, useEffect, useState } from 'react';
 
 import { showToast } from '@/components/ui/toast';
 import type { Project } from '@/features/library/project';
+import { hold } from '@/lib/async';
 
 import { openPlayback, type Playback, type Volumes } from './open-playback';
 import type { Transport } from './transport';
@@ -21,16 +22,15 @@ export function usePlayback(project: Project, volumes: Volumes, { countsIn = fal
 
   useEffect(() => {
     if (song === null) return;
-    let isWanted = true;
     const opening = openPlayback({ song, guide, beats: countsIn }, () => showToast(REFUSED));
-    opening.then(
-      (opened) => isWanted && setOutcome({ playback: opened }),
-      (error: Error) => isWanted && setOutcome({ failure: error.message }),
-    );
+    const letGo = hold(opening, {
+      onOpen: (opened) => setOutcome({ playback: opened }),
+      onFailure: (error: Error) => setOutcome({ failure: error.message }),
+      close: (opened) => opened.release(),
+    });
     return () => {
-      isWanted = false;
+      letGo();
       setOutcome({});
-      opening.then((opened) => opened.release()).catch(() => {});
     };
   }, [song, guide, countsIn]);
 

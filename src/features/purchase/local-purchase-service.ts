@@ -1,6 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import { readAppState, writeAppState } from '@/features/settings/app-state';
+import { sleep } from '@/lib/async';
 
 import { StoreUnreachable, type PurchaseService } from './purchase-service';
 
@@ -22,7 +23,7 @@ async function reachStore(): Promise<TestStore> {
     ...DEFAULT_STORE,
     ...JSON.parse((await AsyncStorage.getItem(TEST_STORE_KEY)) ?? '{}'),
   };
-  await new Promise((resolve) => setTimeout(resolve, store.delayMs));
+  await sleep(store.delayMs);
   if (store.behaviour === 'unreachable') throw new StoreUnreachable();
   return store;
 }

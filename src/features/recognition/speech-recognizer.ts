@@ -1,3 +1,4 @@
+import { takingTurns } from '@/lib/async';
 import { StorageFull, withFile } from '@/lib/bytes';
 import { Cancelled, createJob, type Job } from '@/lib/job';
 import { openMedia } from '@/lib/media/open-media';
@@ -85,24 +86,18 @@ export function speechRecognizer(
   }
 
   // A cancelled run is still tidying up when the next may start, and both use one file and one recogniser.
-  let lastRun: Promise<unknown> = Promise.resolve();
+  const inTurn = takingTurns();
 
   return {
     requestPermission,
     recognize(fileUri, language, job = createJob()) {
-      const run = lastRun
-        .then(async () => {
-          if (!(await requestPermission())) throw failure.denied();
-          return hearSong(fileUri, await installedLanguage(language, job), job);
-        })
-        .catch((error: unknown) => {
-          if (error instanceof RecognitionError || error instanceof Cancelled) throw error;
-          throw error instanceof StorageFull
-            ? new RecognitionError('failed', error.message)
-            : failure.other();
-        });
-      lastRun = run.catch(() => {});
-      return run;
+      return inTurn(async () => {
+        if (!(await requestPermission())) throw failure.denied();
+        return hearSong(fileUri, await installedLanguage(language, job), job);
+      }).catch((error: unknown) => {
+        if (error instanceof RecognitionError || error instanceof Cancelled) throw error;
+        throw error instanceof StorageFull ? new RecognitionError('failed', error.message) : failure.other();
+      });
     },
   };
 }

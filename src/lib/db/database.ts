@@ -1,5 +1,7 @@
 import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite';
 
+import { takingTurns } from '@/lib/async';
+
 import { MIGRATIONS } from './migrations';
 
 export type Db = Pick<SQLiteDatabase, 'getAllAsync' | 'getFirstAsync' | 'runAsync'>;
@@ -13,14 +15,9 @@ export class NewerLibrary extends Error {
 }
 
 let connection: SQLiteDatabase | undefined;
-let queue: Promise<unknown> = Promise.resolve();
 
 /** One connection serves the app, so work takes turns: no statement lands in another's transaction. */
-function inTurn<T>(work: () => Promise<T>): Promise<T> {
-  const result = queue.then(work);
-  queue = result.catch(() => {});
-  return result;
-}
+const inTurn = takingTurns();
 
 /** Opens the library and brings it up to this release's format. */
 export function openDatabase(): Promise<void> {

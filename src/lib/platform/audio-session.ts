@@ -2,6 +2,8 @@ import { setAudioModeAsync } from 'expo-audio';
 import { AppState } from 'react-native';
 import { type AudioDevicesInfo, AudioManager, type SessionOptions } from 'react-native-audio-api';
 
+import { takingTurns } from '@/lib/async';
+
 import { type AudioOutput, type AudioSession, sharedWatch } from './audio-watchers';
 
 export type { AudioOutput } from './audio-watchers';
@@ -45,14 +47,9 @@ function outputOf({ currentOutputs, availableOutputs }: AudioDevicesInfo): Audio
 let configured = false;
 let held = false;
 let options = PLAYBACK;
-let lastChange: Promise<unknown> = Promise.resolve();
 
 /** One screen may let go while the next takes hold, so changes take turns. */
-function inTurn(change: () => Promise<void>): Promise<void> {
-  const done = lastChange.then(change);
-  lastChange = done.catch(() => {});
-  return done;
-}
+const inTurn = takingTurns();
 
 async function take(): Promise<void> {
   if (!configured) {

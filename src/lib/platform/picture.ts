@@ -1,5 +1,7 @@
 import type { VideoPlayer, VideoView } from 'expo-video';
 
+import { sleep } from '@/lib/async';
+
 import type { Player } from './player';
 import { adoptPicture } from './player-internals';
 
@@ -33,7 +35,7 @@ export function watchPicture(player: VideoPlayer, view: VideoView, events: Pictu
     async seek(ms) {
       player.currentTime = ms / 1000;
       for (let asked = 0; asked < POLL.mostTimes; asked++) {
-        await new Promise((resolve) => setTimeout(resolve, POLL.ms));
+        await sleep(POLL.ms);
         if (state === 'over' || !isSeeking()) return;
       }
     },
