@@ -6,8 +6,6 @@ import { PurchaseSheet } from './purchase-sheet';
 import { FREE_SONGS, selectSlotsUsed, selectUnlocked } from './save-limit';
 
 type SaveGate = {
-  /** The app is locked, and has no slot for another song. */
-  isFull: boolean;
   /** Runs the action at once, or offers the purchase and runs it after the unlock. */
   through(action: () => void): void;
   /** The Purchase sheet, for the screen to render. */
@@ -21,7 +19,6 @@ export function useSaveGate(projectId?: string): SaveGate {
   );
   const [waiting, setWaiting] = useState<{ action: () => void }>();
   return {
-    isFull,
     through: (action) => (isFull ? setWaiting({ action }) : action()),
     sheet: (
       <PurchaseSheet open={!!waiting} onClose={() => setWaiting(undefined)} onUnlocked={waiting?.action} />

@@ -70,13 +70,11 @@ export function linesLayout(sung: string, next: string, pane: Box, leastSize: nu
   const gap = Math.min(SPACE.xl, Math.round(pane.height / 20));
   const both = pane.height - gap;
   const beside = (text: string, size: number): Box => ({ width, height: both - heightOf(text, size, width) });
+  const canBothFit = heightOf(sung, SMALLEST_SIZE, width) <= beside(next, SMALLEST_SIZE).height;
   const sungSize = Math.max(
     fittedSize(sung, sungTypeSize(pane, leastSize), beside(next, leastSize)),
-    fittedSize(sung, leastSize, beside(next, SMALLEST_SIZE)),
     // Where nothing would make both fit, the sung line leaves the next only a row.
-    heightOf(sung, SMALLEST_SIZE, width) > beside(next, SMALLEST_SIZE).height
-      ? fittedSize(sung, leastSize, beside('', SMALLEST_SIZE))
-      : 0,
+    fittedSize(sung, leastSize, beside(canBothFit ? next : '', SMALLEST_SIZE)),
   );
   const nextSize = fittedSize(next, leastSize, beside(sung, sungSize));
   const sungHeight = Math.max(0, Math.floor(Math.min(both / 2, beside(next, nextSize).height)));
