@@ -97,6 +97,22 @@ test('acceptance 10: with A at 0:30, B at 0:45 and the count-in, 0:45 loops to 0
   await expect(button(page, /^Loop to/)).toBeVisible();
 });
 
+test('the toast about a short loop hides no control, and takes no touch', async ({ page }) => {
+  await openSing(page, await song());
+  await button(page, /^Loop to/).click();
+  const toast = page.getByRole('alert');
+  await expect(toast).toBeInViewport({ ratio: 1 });
+  const { x, y, width, height } = await toast.boundingBox();
+  expect(y + height).toBeLessThan((await slider(page, 'Position').boundingBox()).y);
+  const middle = [x + width / 2, y + height / 2];
+  expect(
+    await page.evaluate(
+      (at) => Boolean(document.elementFromPoint(...at).closest('main, [role=main]')),
+      middle,
+    ),
+  ).toBe(true);
+});
+
 test('acceptance 11: Hall with a changed delay is Custom, and is kept when the song is reopened', async ({
   page,
 }) => {

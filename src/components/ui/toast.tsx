@@ -8,8 +8,8 @@ import { SIZE } from '@/constants/theme';
 import { YStack } from './stack';
 import { Text } from './text';
 
-/** High enough to clear a screen's footer button. */
-const BOTTOM_OFFSET = 80;
+/** Far enough to clear a screen's header, and its footer button. */
+const OFFSET = { top: 68, bottom: 80 };
 const READING_MS_PER_CHARACTER = 50;
 
 const CONFIG: ToastConfig = {
@@ -23,6 +23,7 @@ const CONFIG: ToastConfig = {
         paddingVertical="$md"
         borderRadius="$sheet"
         backgroundColor="$toast"
+        style={{ pointerEvents: 'none' }}
       >
         <Text kind="control" color="$onToast" textAlign="center">
           {text1}
@@ -31,9 +32,11 @@ const CONFIG: ToastConfig = {
     ),
 };
 
-export function showToast(message: string): void {
+/** `top` is for a message about a control that it would otherwise hide. */
+export function showToast(message: string, position: 'top' | 'bottom' = 'bottom'): void {
   Toast.show({
     type: 'pill',
+    position,
     text1: message,
     visibilityTime: 2500 + message.length * READING_MS_PER_CHARACTER,
   });
@@ -41,6 +44,8 @@ export function showToast(message: string): void {
 }
 
 export function ToastHost(): ReactElement {
-  const { bottom } = useSafeAreaInsets();
-  return <Toast config={CONFIG} type="pill" position="bottom" bottomOffset={bottom + BOTTOM_OFFSET} />;
+  const { top, bottom } = useSafeAreaInsets();
+  return (
+    <Toast config={CONFIG} type="pill" topOffset={top + OFFSET.top} bottomOffset={bottom + OFFSET.bottom} />
+  );
 }

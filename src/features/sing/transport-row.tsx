@@ -43,7 +43,7 @@ export function TransportRow({
   const markB = (): void => {
     const changes = pressB(mix, transport?.positionMs() ?? 0);
     if (changes) change(changes);
-    else showToast(LOOP_TOO_SHORT);
+    else showToast(LOOP_TOO_SHORT, 'top');
   };
   return (
     <XStack alignItems="center" justifyContent="space-between">
