@@ -17,3 +17,8 @@ export function formatBytes(bytes: number): string {
 export function formatSigned(value: number): string {
   return value < 0 ? `−${-value}` : value > 0 ? `+${value}` : '0';
 }
+
+/** A share of 1 as a whole percentage. */
+export function formatPercent(share: number): string {
+  return `${Math.round(share * 100)}%`;
+}

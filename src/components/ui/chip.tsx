@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { Icon, type IconName } from './icon';
-import { XStack } from './stack';
+import { Pill } from './pill';
 import { Text } from './text';
 import { Touchable, type TouchableProps } from './touchable';
 
@@ -17,22 +17,12 @@ export function Chip({ label, icon, chosen, ...touch }: Props): ReactElement {
       aria-label={label}
       {...touch}
     >
-      <XStack
-        minHeight={32}
-        paddingHorizontal="$md"
-        gap="$xs"
-        alignItems="center"
-        justifyContent="center"
-        borderRadius="$pill"
-        borderWidth={1}
-        borderColor={chosen ? '$accent' : '$border'}
-        backgroundColor={chosen ? '$accentTint' : '$card'}
-      >
+      <Pill isLit={chosen} paddingHorizontal="$md" gap="$xs">
         {icon && <Icon name={icon} size={16} color={ink} />}
         <Text kind="control" color={`$${ink}`} flexShrink={1}>
           {label}
         </Text>
-      </XStack>
+      </Pill>
     </Touchable>
   );
 }

@@ -22,7 +22,7 @@ type HeaderProps = {
   actions?: ReactNode;
 };
 
-export function ScreenHeader({ title, onBack = goBack, actions }: HeaderProps): ReactElement {
+function ScreenHeader({ title, onBack = goBack, actions }: HeaderProps): ReactElement {
   return (
     <XStack paddingHorizontal="$lg" paddingVertical="$sm" gap="$sm" alignItems="center">
       {onBack && <IconButton icon="chevron-back" label="Back" onPress={onBack} />}
@@ -31,6 +31,22 @@ export function ScreenHeader({ title, onBack = goBack, actions }: HeaderProps): 
       </Text>
       {actions}
     </XStack>
+  );
+}
+
+/** The place of a main action, below what scrolls. */
+export function Footer({ children }: { children: ReactNode }): ReactElement {
+  return (
+    <YStack
+      paddingHorizontal="$lg"
+      paddingVertical="$sm"
+      gap="$sm"
+      width="100%"
+      maxWidth={SIZE.controls}
+      alignSelf="center"
+    >
+      {children}
+    </YStack>
   );
 }
 
@@ -66,18 +82,7 @@ export function Screen({ children, footer, scroll = true, ...header }: Props): R
         ) : (
           <YStack flex={1}>{children}</YStack>
         )}
-        {footer && (
-          <YStack
-            paddingHorizontal="$lg"
-            paddingVertical="$sm"
-            gap="$sm"
-            width="100%"
-            maxWidth={SIZE.controls}
-            alignSelf="center"
-          >
-            {footer}
-          </YStack>
-        )}
+        {footer && <Footer>{footer}</Footer>}
       </KeyboardAvoidingView>
     </YStack>
   );

@@ -15,7 +15,7 @@ import { useSaveGate } from '@/features/purchase/use-save-gate';
 import { useAppDispatch, useAppSelector } from '@/features/shell/hooks';
 import { useIsWide } from '@/hooks/use-is-wide';
 import { StorageFull } from '@/lib/bytes';
-import { formatBytes } from '@/lib/format';
+import { formatBytes, formatPercent } from '@/lib/format';
 import { stemBytes } from '@/lib/stems/write-stems';
 
 import { cancelAsked, isActive, runWatched, selectRun, type Run } from './analysis-slice';
@@ -78,7 +78,7 @@ function Progress({ project, isCancelling }: { project: Project; isCancelling: b
               {isCancelling ? 'Cancelling' : doing}
             </Text>
             <Text kind="label" figures color="$accent">
-              {Math.round(progress * 100)}%
+              {formatPercent(progress)}
             </Text>
           </XStack>
           <ProgressBar label={doing} fraction={progress} />

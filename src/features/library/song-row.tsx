@@ -11,7 +11,7 @@ import { Text } from '@/components/ui/text';
 import type { Tone } from '@/components/ui/tones';
 import { Touchable } from '@/components/ui/touchable';
 import { SIZE } from '@/constants/theme';
-import { formatDuration } from '@/lib/format';
+import { formatDuration, formatPercent } from '@/lib/format';
 
 import type { Project, ProjectStatus } from './project';
 import { SongArtwork } from './song-artwork';
@@ -33,7 +33,7 @@ export function SongRow({ project, onAction }: Props): ReactElement {
   const [swiped, setSwiped] = useRecyclingState(false, [project.id], () => swipe.current?.reset());
 
   const badge = BADGES[status];
-  const statusLabel = status === 'analyzing' ? `${badge.label} ${Math.round(progress * 100)}%` : badge.label;
+  const statusLabel = status === 'analyzing' ? `${badge.label} ${formatPercent(progress)}` : badge.label;
   const duration = formatDuration(durationMs);
 
   function choose(action: SongAction): void {

@@ -2,6 +2,7 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { useWindowDimensions } from 'react-native';
 
 import { Button } from '@/components/ui/button';
+import { Footer } from '@/components/ui/screen';
 import { YStack } from '@/components/ui/stack';
 import { SIZE } from '@/constants/theme';
 import type { Project } from '@/features/library/project';
@@ -103,13 +104,7 @@ export function LineEditor({
           />
         </LinePanel>
       ) : (
-        <YStack
-          paddingHorizontal="$lg"
-          paddingVertical="$sm"
-          width="100%"
-          maxWidth={SIZE.controls}
-          alignSelf="center"
-        >
+        <Footer>
           <Button
             label={firstUntimed > 0 ? `Tap-sync from line ${firstUntimed + 1}` : 'Tap-sync'}
             icon="stopwatch-outline"
@@ -117,7 +112,7 @@ export function LineEditor({
             disabled={!lines.some(hasWords)}
             onPress={() => onSync(Math.max(0, firstUntimed))}
           />
-        </YStack>
+        </Footer>
       )}
     </YStack>
   );

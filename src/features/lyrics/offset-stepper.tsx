@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import { Pill } from '@/components/ui/pill';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
@@ -24,18 +25,11 @@ export function OffsetStepper({ projectId }: { projectId: string }): ReactElemen
       onPress={() => dispatch(shiftOffset(projectId, byMs))}
       style={{ flexBasis: 56, flexShrink: 1 }}
     >
-      <YStack
-        minHeight={32}
-        justifyContent="center"
-        borderRadius="$pill"
-        borderWidth={1}
-        borderColor="$border"
-        backgroundColor="$card"
-      >
+      <Pill>
         <Text kind="control" figures {...IN_ROW}>
           {formatSigned(byMs)}
         </Text>
-      </YStack>
+      </Pill>
     </Touchable>
   );
 

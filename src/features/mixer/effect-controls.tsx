@@ -5,18 +5,17 @@ import { Chip } from '@/components/ui/chip';
 import { SliderRow } from '@/components/ui/slider';
 import { XStack } from '@/components/ui/stack';
 import { EFFECT_PRESETS, EFFECT_RANGES, type EffectSettings, type PresetName } from '@/lib/effects/settings';
-import { formatSigned } from '@/lib/format';
+import { formatPercent, formatSigned } from '@/lib/format';
 
 import type { Mixing } from './use-mix';
 
-const percent = (share: number): string => `${Math.round(share * 100)}%`;
 const decibels = (db: number): string => `${formatSigned(db)} dB`;
 
 const EFFECTS: [name: keyof EffectSettings, label: string, format: (value: number) => string][] = [
-  ['reverbMix', 'Reverb', percent],
+  ['reverbMix', 'Reverb', formatPercent],
   ['compRatio', 'Compressor', (ratio) => (ratio === 1 ? 'Off' : `${ratio}:1`)],
   ['delayMs', 'Delay', (ms) => (ms === 0 ? 'Off' : `${ms} ms`)],
-  ['delayFeedback', 'Delay feedback', percent],
+  ['delayFeedback', 'Delay feedback', formatPercent],
   ['lowCutHz', 'Low cut', (hz) => `${hz} Hz`],
   ['eqLowDb', 'EQ low', decibels],
   ['eqMidDb', 'EQ mid', decibels],

@@ -5,6 +5,7 @@ import { Chip } from '@/components/ui/chip';
 import { SliderRow } from '@/components/ui/slider';
 import { XStack, YStack } from '@/components/ui/stack';
 import { SPACE } from '@/constants/theme';
+import { formatPercent } from '@/lib/format';
 
 import { FADER_RANGE, type Faders } from './mix';
 import type { Mixing } from './use-mix';
@@ -18,7 +19,7 @@ export function VolumeControls({ mix, change, hasGuide }: Mixing & { hasGuide: b
       value={mix[name]}
       range={FADER_RANGE}
       keyStep={KEY_STEP}
-      valueText={`${isSilenced ? 'Muted · ' : ''}${Math.round(mix[name] * 100)}%`}
+      valueText={`${isSilenced ? 'Muted · ' : ''}${formatPercent(mix[name])}`}
       onChange={(value) => change({ [name]: value })}
     />
   );

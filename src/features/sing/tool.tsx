@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 
 import { Icon, type IconName } from '@/components/ui/icon';
+import { Pill } from '@/components/ui/pill';
 import { YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable, type TouchableProps } from '@/components/ui/touchable';
@@ -19,16 +20,7 @@ export function Tool({ caption, face, isLit = false, children, ...touch }: Props
   const ink = isLit ? 'accent' : 'text';
   return (
     <Touchable aria-label={caption} style={{ width: 60, alignItems: 'center', gap: 2 }} {...touch}>
-      <YStack
-        width={48}
-        height={36}
-        alignItems="center"
-        justifyContent="center"
-        borderRadius="$pill"
-        borderWidth={1}
-        borderColor={isLit ? '$accent' : '$border'}
-        backgroundColor={isLit ? '$accentTint' : '$card'}
-      >
+      <Pill isLit={isLit} width={48} height={36}>
         {'icon' in face ? (
           <Icon name={face.icon} color={ink} />
         ) : (
@@ -36,7 +28,7 @@ export function Tool({ caption, face, isLit = false, children, ...touch }: Props
             {face.letter}
           </Text>
         )}
-      </YStack>
+      </Pill>
       <YStack alignSelf="stretch" minHeight={16} justifyContent="center">
         {children ?? (
           <Text
