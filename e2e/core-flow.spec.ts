@@ -1,5 +1,5 @@
 import { makeTestMedia } from '../scripts/test-media/test-media';
-import { voiceShare } from '../src/features/analysis/testing/voice-share';
+import { voiceShare } from '../src/testing/voice-share';
 import { button, heading, importFile, openHome, songRow } from './support/app';
 import { heardNow, hearNext } from './support/players';
 import { slider } from './support/sing';

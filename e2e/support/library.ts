@@ -5,7 +5,7 @@ import { mkdirSync, readdirSync, readFileSync, statSync, writeFileSync } from 'n
 import { dirname, join } from 'node:path';
 import initSqlJs from 'sql.js';
 
-import type { Project } from '@/features/library/project';
+import type { Project } from '@/domain/projects/project';
 
 import { openHome } from './app';
 import { readStoredFile, storedFiles } from './stored-files';

@@ -1,7 +1,7 @@
 import { memorySource } from '@/lib/bytes';
 import { openMedia } from '@/lib/media/open-media';
 import { compare, readAll } from '@/lib/media/testing/compare';
-import { pieceDecoder } from '@/lib/platform/piece-decoder';
+import { pieceDecoder } from '@/lib/platform/audio/piece-decoder';
 
 /** Reads a file through the browser's decoder, in pieces short enough to have seams, and holds it to its signal. */
 export async function readAndCompare(base64: string, name: string, wanted) {

@@ -1,1 +1,1 @@
-export { NotFoundScreen as default } from '@/features/shell/error-screen';
+export { NotFoundScreen as default } from '@/shell/error-screen';

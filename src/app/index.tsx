@@ -1,1 +1,1 @@
-export { HomeScreen as default } from '@/features/library/home-screen';
+export { HomeScreen as default } from '@/features/home/home-screen';

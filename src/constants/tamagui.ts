@@ -1,6 +1,6 @@
 import { createFont, createTamagui, createTokens } from '@tamagui/core';
 
-import { FONT_FACES } from '@/lib/platform/font-faces';
+import { FONT_FACES } from '@/lib/platform/ui/font-faces';
 
 import { PALETTES, RADIUS, SIZE, SPACE } from './theme';
 

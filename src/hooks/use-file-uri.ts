@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 
 import { hold } from '@/lib/async';
-import { files } from '@/lib/platform/files';
+import { files } from '@/lib/platform/files/files';
 
 /** A loadable address for a stored file, or `undefined` until there is one. */
 export function useFileUri(path: string | null): string | undefined {

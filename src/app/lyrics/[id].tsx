@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
-import { RoutedProject } from '@/features/library/routed-project';
-import { LyricsScreen } from '@/features/lyrics/lyrics-screen';
+import { RoutedProject } from '@/domain/projects/routed-project';
+import { LyricsScreen } from '@/features/lyrics-editor/lyrics-screen';
 
 export default function LyricsRoute(): ReactElement {
   return <RoutedProject screen={LyricsScreen} needsStems />;

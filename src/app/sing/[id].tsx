@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { RoutedProject } from '@/features/library/routed-project';
+import { RoutedProject } from '@/domain/projects/routed-project';
 import { SingScreen } from '@/features/sing/sing-screen';
 
 export default function SingRoute(): ReactElement {

@@ -11,7 +11,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { RADIUS, SIZE, SPACE } from '@/constants/theme';
 import { usePalette } from '@/hooks/use-palette';
-import { onBackPress } from '@/lib/platform/back-press';
+import { onBackPress } from '@/lib/platform/ui/back-press';
 
 import { IconButton } from './icon-button';
 import { XStack, YStack } from './stack';

@@ -8,19 +8,19 @@ import { Screen } from '@/components/ui/screen';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SIZE } from '@/constants/theme';
-import type { Project } from '@/features/library/project';
-import { openingHref, projectHref } from '@/features/library/project-routes';
-import { SongArtwork } from '@/features/library/song-artwork';
-import { useSaveGate } from '@/features/purchase/use-save-gate';
-import { useAppDispatch, useAppSelector } from '@/features/shell/hooks';
+import type { Project } from '@/domain/projects/project';
+import { openingHref, projectHref } from '@/domain/projects/project-routes';
+import { SongArtwork } from '@/domain/projects/project-artwork';
+import { useSaveGate } from '@/domain/purchase/use-save-gate';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { useIsWide } from '@/hooks/use-is-wide';
 import { StorageFull } from '@/lib/bytes';
 import { formatBytes, formatPercent } from '@/lib/format';
 import { stemBytes } from '@/lib/stems/write-stems';
 
-import { cancelAsked, isActive, runWatched, selectRun, type Run } from './analysis-slice';
-import { TRACKS_KEPT } from './news';
-import { analyse } from './run-analysis';
+import { cancelAsked, isActive, runWatched, selectRun, type Run } from '@/domain/analysis/analysis-slice';
+import { TRACKS_KEPT } from '@/domain/analysis/notices';
+import { analyse } from '@/domain/analysis/run-analysis';
 import { useTimeLeft } from './use-time-left';
 
 function nextHref(project: Project, run: Run | undefined): Href {

@@ -2,16 +2,16 @@ import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { router } from 'expo-router';
 import fs from 'node:fs';
 
-import { projectHref } from '@/features/library/project-routes';
-import { seedProject } from '@/features/library/testing/seed';
-import { files } from '@/lib/platform/files';
+import { projectHref } from '@/domain/projects/project-routes';
+import { seedProject } from '@/testing/seed';
+import { files } from '@/lib/platform/files/files';
 import { importFile, launchApp, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { fakePlayers } from '@/testing/fakes/expo-audio';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 import { singersFile } from '@/testing/media';
 
-import { voiceShare } from './testing/voice-share';
+import { voiceShare } from '@/testing/voice-share';
 
 const onScreen = (name) => screen.findByRole('heading', { name });
 const saved = () => savedProjects().find(({ title }) => title !== 'Seeded');

@@ -1,7 +1,7 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import fs from 'node:fs';
 
-import { files } from '@/lib/platform/files';
+import { files } from '@/lib/platform/files/files';
 import { importFile, launchApp, openImport, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { sqlite } from '@/testing/fakes/expo-sqlite';

@@ -10,11 +10,11 @@ import { Screen } from '@/components/ui/screen';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SAMPLE_SONG } from '@/constants/sample-song';
-import { useSaveGate } from '@/features/purchase/use-save-gate';
-import { useAppSelector } from '@/features/shell/hooks';
+import { useSaveGate } from '@/domain/purchase/use-save-gate';
+import { useAppSelector } from '@/store/hooks';
 import { ACCEPTED_EXTENSIONS, MAX_DURATION_MS, NAMED_EXTENSIONS } from '@/lib/media/limits';
-import { pickers } from '@/lib/platform/pickers';
-import { openSystemSettings } from '@/lib/platform/system-settings';
+import { pickers } from '@/lib/platform/files/pickers';
+import { openSystemSettings } from '@/lib/platform/ui/system-settings';
 
 import { ImportProgress } from './import-progress';
 import { takePendingPick } from './pending-pick';

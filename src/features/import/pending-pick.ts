@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 
-import type { PickedFile } from '@/lib/platform/picked-file';
-import { pickers } from '@/lib/platform/pickers';
+import type { PickedFile } from '@/lib/platform/files/picked-file';
+import { pickers } from '@/lib/platform/files/pickers';
 
 let pending: PickedFile | null = null;
 

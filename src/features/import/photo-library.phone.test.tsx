@@ -4,7 +4,7 @@ import { execFileSync } from 'node:child_process';
 import fs from 'node:fs';
 import { AppState } from 'react-native';
 
-import { files } from '@/lib/platform/files';
+import { files } from '@/lib/platform/files/files';
 import { launchApp, openImport, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { imagePicker, picking, videoThumbnails } from '@/testing/fakes/pickers';

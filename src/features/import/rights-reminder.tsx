@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
-import { updateAppState } from '@/features/settings/app-state-slice';
-import { useAppDispatch } from '@/features/shell/hooks';
-import { showSaveFailure } from '@/features/shell/save-failure';
+import { updateAppState } from '@/domain/preferences/preferences-slice';
+import { useAppDispatch } from '@/store/hooks';
+import { showSaveFailure } from '@/components/ui/save-failure';
 
 export const RIGHTS_REMINDER = 'Use only recordings that you hold the rights to, or have permission to use.';
 

@@ -1,7 +1,7 @@
 import type { Job } from '@/lib/job';
-import { files } from '@/lib/platform/files';
-import type { Frame } from '@/lib/platform/frame-grab';
-import { grabFrame } from '@/lib/platform/video-frames';
+import { files } from '@/lib/platform/files/files';
+import type { Frame } from '@/lib/platform/video/frame-grab';
+import { grabFrame } from '@/lib/platform/video/video-frames';
 
 /** Shares of the song's length, best first. Videos often open on black, so the start comes last. */
 const MOMENTS = [0.3, 0.55, 0.8, 0.1, 0];

@@ -1,16 +1,16 @@
 import { router } from 'expo-router';
 import { useEffect, useRef, useState } from 'react';
 
-import type { Project } from '@/features/library/project';
-import { openingHref } from '@/features/library/project-routes';
-import { useAppDispatch } from '@/features/shell/hooks';
+import type { Project } from '@/domain/projects/project';
+import { openingHref } from '@/domain/projects/project-routes';
+import { useAppDispatch } from '@/store/hooks';
 import { StorageFull } from '@/lib/bytes';
 import { createJob } from '@/lib/job';
-import { pause } from '@/lib/platform/pause';
-import type { PickedFile } from '@/lib/platform/picked-file';
+import { pause } from '@/lib/platform/ui/pause';
+import type { PickedFile } from '@/lib/platform/files/picked-file';
 import { Refusal } from '@/lib/refusal';
 
-import { importSong, NotStored, type ImportStage } from './import-song';
+import { importSong, NotStored, type ImportStage } from './import-file';
 
 export type ImportWork = { stage: ImportStage | 'picking'; fileName?: string; fraction: number };
 

@@ -5,14 +5,14 @@ import { ActionRow } from '@/components/ui/row';
 import { Screen } from '@/components/ui/screen';
 import { SegmentedControl } from '@/components/ui/segmented-control';
 import { YStack } from '@/components/ui/stack';
-import { PurchaseSheet } from '@/features/purchase/purchase-sheet';
-import { describeSlots, selectSlotsUsed, selectUnlocked } from '@/features/purchase/save-limit';
-import { useAppDispatch, useAppSelector } from '@/features/shell/hooks';
-import { showSaveFailure } from '@/features/shell/save-failure';
+import { PurchaseSheet } from '@/domain/purchase/purchase-sheet';
+import { describeSlots, selectSlotsUsed, selectUnlocked } from '@/domain/purchase/save-limit';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { showSaveFailure } from '@/components/ui/save-failure';
 import { useIsWide } from '@/hooks/use-is-wide';
 
 import { About } from './about';
-import { updateAppState } from './app-state-slice';
+import { updateAppState } from '@/domain/preferences/preferences-slice';
 
 const THEMES = [
   { value: 'system', label: 'System' },

@@ -6,10 +6,10 @@ import { setBackgroundColorAsync } from 'expo-system-ui';
 import { Appearance } from 'react-native';
 
 import { PALETTES } from '@/constants/theme';
-import { SAVE_FAILED } from '@/features/shell/save-failure';
+import { SAVE_FAILED } from '@/components/ui/save-failure';
 import { launchApp, press } from '@/testing/app';
 
-import { writeAppState } from './app-state';
+import { writeAppState } from '@/domain/preferences/preferences';
 
 jest.mock('expo-splash-screen', () => ({ hide: jest.fn(), preventAutoHideAsync: async () => true }));
 jest.mock('expo-system-ui', () => ({ setBackgroundColorAsync: jest.fn(async () => {}) }));

@@ -2,14 +2,14 @@ import { useState, type ReactElement } from 'react';
 
 import { XStack, YStack } from '@/components/ui/stack';
 import { SIZE } from '@/constants/theme';
-import type { Project } from '@/features/library/project';
-import { OffsetStepper } from '@/features/lyrics/offset-stepper';
-import { LevelMeter } from '@/features/mixer/level-meter';
-import { MicrophoneNotice } from '@/features/mixer/microphone-notice';
-import type { Monitoring } from '@/features/mixer/use-microphone';
-import type { Mixing } from '@/features/mixer/use-mix';
-import { SeekBar } from '@/features/playback/seek-bar';
-import type { Transport } from '@/features/playback/transport';
+import type { Project } from '@/domain/projects/project';
+import { OffsetStepper } from '@/domain/lyrics/offset-stepper';
+import { LevelMeter } from './mixer/level-meter';
+import { MicrophoneNotice } from './mixer/microphone-notice';
+import type { Monitoring } from './mixer/use-microphone';
+import type { Mixing } from '@/domain/mix/use-mix';
+import { SeekBar } from '@/domain/playback/seek-bar';
+import type { Transport } from '@/domain/playback/transport';
 import { useIsWide } from '@/hooks/use-is-wide';
 
 import { LoopSpan } from './loop-span';

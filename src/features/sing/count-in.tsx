@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SIZE } from '@/constants/theme';
-import { COUNT_IN, type Transport } from '@/features/playback/transport';
-import { useBeatsLeft } from '@/features/playback/use-transport';
+import { COUNT_IN, type Transport } from '@/domain/playback/transport';
+import { useBeatsLeft } from '@/domain/playback/use-transport';
 
 type Props = { transport: Transport | null; children: ReactElement };
 

@@ -1,4 +1,4 @@
-import type { Span } from '@/features/playback/use-transport';
+import type { Span } from '@/domain/playback/use-transport';
 import { isTimed, type Line } from '@/lib/lyrics/line';
 
 /** What the stage shows from `fromMs` until the next cue. `current` is empty while nothing is sung. */

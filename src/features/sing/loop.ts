@@ -1,5 +1,5 @@
-import type { MixChanges, MixSettings } from '@/features/mixer/mix';
-import type { Loop } from '@/features/playback/transport';
+import type { MixChanges, MixSettings } from '@/domain/mix/mix';
+import type { Loop } from '@/domain/playback/transport';
 
 export type LoopMarks = Pick<MixSettings, 'abStartMs' | 'abEndMs'>;
 

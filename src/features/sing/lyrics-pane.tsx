@@ -6,8 +6,8 @@ import { Chip } from '@/components/ui/chip';
 import { XStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SPACE } from '@/constants/theme';
-import { useLyrics } from '@/features/lyrics/use-lyrics';
-import type { Transport } from '@/features/playback/transport';
+import { useLyrics } from '@/domain/lyrics/use-lyrics';
+import type { Transport } from '@/domain/playback/transport';
 
 import { cuesOf } from './cues';
 import { LyricText } from './lyric-text';

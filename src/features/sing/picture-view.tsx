@@ -1,8 +1,8 @@
 import { useVideoPlayer, VideoView } from 'expo-video';
 import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
 
-import type { Transport } from '@/features/playback/transport';
-import { silence, watchPicture } from '@/lib/platform/picture';
+import type { Transport } from '@/domain/playback/transport';
+import { silence, watchPicture } from '@/lib/platform/video/picture';
 
 type Props = { uri: string; transport: Transport | null; onFailure: () => void };
 

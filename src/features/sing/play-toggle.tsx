@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 
 import { PlayButton } from '@/components/ui/play-button';
-import type { Transport } from '@/features/playback/transport';
-import { useIsPlaying } from '@/features/playback/use-transport';
+import type { Transport } from '@/domain/playback/transport';
+import { useIsPlaying } from '@/domain/playback/use-transport';
 
 export function PlayToggle({
   transport,

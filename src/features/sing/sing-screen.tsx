@@ -12,11 +12,11 @@ import { Sheet } from '@/components/ui/sheet';
 import { XStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SIZE } from '@/constants/theme';
-import type { Project } from '@/features/library/project';
-import { projectHref } from '@/features/library/project-routes';
-import { FeedbackWarning } from '@/features/mixer/feedback-warning';
-import { Mixer } from '@/features/mixer/mixer';
-import { useMix, type Mixing } from '@/features/mixer/use-mix';
+import type { Project } from '@/domain/projects/project';
+import { projectHref } from '@/domain/projects/project-routes';
+import { FeedbackWarning } from './mixer/feedback-warning';
+import { Mixer } from './mixer/mixer';
+import { useMix, type Mixing } from '@/domain/mix/use-mix';
 import { useIsWide } from '@/hooks/use-is-wide';
 import { usePalette } from '@/hooks/use-palette';
 

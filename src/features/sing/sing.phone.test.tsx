@@ -2,9 +2,9 @@ import fs from 'node:fs';
 
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 
-import { NO_STEMS, stemPaths } from '@/features/library/project';
-import { updateProjectRow } from '@/features/library/project-queries';
-import { seedProject } from '@/features/library/testing/seed';
+import { NO_STEMS, stemPaths } from '@/domain/projects/project';
+import { updateProjectRow } from '@/domain/projects/project-queries';
+import { seedProject } from '@/testing/seed';
 import { launchApp, press } from '@/testing/app';
 import { fakeAudio } from '@/testing/fakes/audio-api';
 import { disk } from '@/testing/fakes/disk';

@@ -4,8 +4,8 @@ import { ScrollView, View } from 'react-native';
 import { Icon } from '@/components/ui/icon';
 import { XStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import type { Transport } from '@/features/playback/transport';
-import { usePlayhead } from '@/features/playback/use-transport';
+import type { Transport } from '@/domain/playback/transport';
+import { usePlayhead } from '@/domain/playback/use-transport';
 import { formatDuration } from '@/lib/format';
 
 import { cueAt, type Cue } from './cues';

@@ -5,8 +5,8 @@ import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { showToast } from '@/components/ui/toast';
 import { Touchable } from '@/components/ui/touchable';
-import type { Mixing } from '@/features/mixer/use-mix';
-import type { Transport } from '@/features/playback/transport';
+import type { Mixing } from '@/domain/mix/use-mix';
+import type { Transport } from '@/domain/playback/transport';
 import { formatDuration } from '@/lib/format';
 
 import { LOOP_TOO_SHORT, pressA, pressB } from './loop';

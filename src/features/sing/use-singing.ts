@@ -1,12 +1,12 @@
 import { useIsFocused } from 'expo-router';
 import { useEffect } from 'react';
 
-import type { Project } from '@/features/library/project';
-import { volumesOf, type MixSettings } from '@/features/mixer/mix';
-import { useMicrophone, type Monitoring } from '@/features/mixer/use-microphone';
-import { usePlayback, type PlaybackState } from '@/features/playback/use-playback';
+import type { Project } from '@/domain/projects/project';
+import { volumesOf, type MixSettings } from '@/domain/mix/mix';
+import { useMicrophone, type Monitoring } from './mixer/use-microphone';
+import { usePlayback, type PlaybackState } from '@/domain/playback/use-playback';
 import { useStayAwake } from '@/hooks/use-stay-awake';
-import { onSpaceKey } from '@/lib/platform/space-key';
+import { onSpaceKey } from '@/lib/platform/ui/space-key';
 
 import { loopOf } from './loop';
 

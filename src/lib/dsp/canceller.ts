@@ -1,4 +1,4 @@
-import type { AnalysedStep, Analyser } from '@/lib/dsp/analyser';
+import type { AnalysedStep, Analyser } from '@/lib/dsp/analyzer';
 import { guideChannels, leniency, midShare, sideShare } from '@/lib/dsp/formula';
 import { Limiter } from '@/lib/dsp/limiter';
 import { emptySpectrum, type PairSpectrum } from '@/lib/dsp/pair-transform';

@@ -1,5 +1,5 @@
 import { Limiter } from '@/lib/dsp/limiter';
-import type { Steps } from '@/lib/dsp/steps';
+import type { Steps } from '@/lib/dsp/block-grid';
 import type { Stereo } from '@/lib/pcm';
 
 /**

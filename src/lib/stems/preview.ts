@@ -1,10 +1,10 @@
-import { type AnalysedStep, Analyser } from '@/lib/dsp/analyser';
+import { type AnalysedStep, Analyser } from '@/lib/dsp/analyzer';
 import { Canceller } from '@/lib/dsp/canceller';
 import { guideChannels } from '@/lib/dsp/formula';
 import { originalEncoder } from '@/lib/dsp/original';
 import { quantiseGuide, raisePeak } from '@/lib/dsp/guide-level';
 import type { CancelSettings } from '@/lib/dsp/settings';
-import { Steps } from '@/lib/dsp/steps';
+import { Steps } from '@/lib/dsp/block-grid';
 import { WidthMeter } from '@/lib/dsp/width';
 import type { Job } from '@/lib/job';
 import { clamp } from '@/lib/numbers';

@@ -1,5 +1,5 @@
 import { type FileStore, withFile } from '@/lib/bytes';
-import { Analyser } from '@/lib/dsp/analyser';
+import { Analyser } from '@/lib/dsp/analyzer';
 import { Canceller } from '@/lib/dsp/canceller';
 import { guideChannels } from '@/lib/dsp/formula';
 import { type Image, ImageMeter, judgeImage } from '@/lib/dsp/mono';
@@ -7,7 +7,7 @@ import { originalEncoder } from '@/lib/dsp/original';
 import { guideGainFor, quantiseGuide, raisePeak } from '@/lib/dsp/guide-level';
 import { limitedRate } from '@/lib/dsp/resample';
 import type { CancelSettings } from '@/lib/dsp/settings';
-import { Steps } from '@/lib/dsp/steps';
+import { Steps } from '@/lib/dsp/block-grid';
 import { type Job, partOf } from '@/lib/job';
 import type { PcmSource } from '@/lib/pcm';
 import { BatchedFile } from '@/lib/stems/batched-file';

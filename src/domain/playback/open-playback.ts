@@ -1,0 +1,51 @@
+import { openPlayer, type Player } from '@/lib/platform/audio/player';
+
+import { storeBeats } from './beats';
+import { gliding } from './glide';
+import { Transport } from './transport';
+
+/** Stored paths. `beats` is whether the count-in may be wanted. */
+export type Sounds = { song: string; guide: string | null; beats: boolean };
+
+/** Each from 0 to 1. */
+export type Volumes = Record<keyof Sounds, number>;
+
+export type Playback = { transport: Transport; setVolumes(volumes: Volumes): void; release(): void };
+
+/** Loads a song's players and gives them a transport. Throws `PlayerError`, leaving none open. */
+export async function openPlayback(sounds: Sounds, onRefusal: () => void): Promise<Playback> {
+  let transport: Transport | undefined;
+  const openings = [
+    openPlayer(sounds.song, { onEnd: () => transport?.reachEnd(), onInterruption: () => transport?.pause() }),
+    sounds.guide === null ? undefined : openPlayer(sounds.guide),
+    // With no room to store its sound, the count-in is still seen.
+    sounds.beats
+      ? storeBeats()
+          .then(openPlayer)
+          .catch(() => undefined)
+      : undefined,
+  ] as const;
+  const outcomes = await Promise.allSettled(openings);
+  const release = (): void => {
+    transport?.pause();
+    outcomes.forEach((outcome) => outcome.status === 'fulfilled' && outcome.value?.release());
+  };
+  const [song, guide, beats] = await Promise.all(openings).catch((error: unknown) => {
+    release();
+    throw error;
+  });
+
+  transport = new Transport({ song, guide, beats, onRefusal });
+  const fader = (player?: Player): ((volume: number) => void) =>
+    gliding((volume) => player?.setVolume(volume));
+  const faders = { song: fader(song), guide: fader(guide), beats: fader(beats) };
+  return {
+    transport,
+    setVolumes(volumes) {
+      faders.song(volumes.song);
+      faders.guide(volumes.guide);
+      faders.beats(volumes.beats);
+    },
+    release,
+  };
+}

@@ -1,0 +1,141 @@
+import { fireEvent, screen, waitFor } from '@testing-library/react-native';
+import fs from 'node:fs';
+
+import { launchApp, press, savedProjects } from '@/testing/app';
+import { disk } from '@/testing/fakes/disk';
+import { sqlite } from '@/testing/fakes/expo-sqlite';
+
+import { librarySwept } from '@/domain/projects/sweep';
+import { putFile, seedProject } from '@/testing/seed';
+
+const rowNames = () =>
+  screen.getAllByRole('button', { name: /, \d+:\d\d, / }).map(({ props }) => props.accessibilityLabel);
+
+async function launchAndSweep() {
+  await launchApp();
+  await waitFor(librarySwept);
+}
+
+test('songs are listed newest first, with their length, status and mono tag', async () => {
+  await seedProject({ title: 'Old' });
+  await seedProject({
+    title: 'New',
+    createdAt: '2027-03-01T00:00:00.000Z',
+    status: 'imported',
+    hasStems: false,
+    isMono: true,
+  });
+  await seedProject({
+    title: 'Middle',
+    createdAt: '2027-02-01T00:00:00.000Z',
+    status: 'failed',
+    hasStems: false,
+  });
+  await launchApp();
+  expect(rowNames()).toEqual(['New, 3:05, Imported, Mono', 'Middle, 3:05, Failed', 'Old, 3:05, Ready']);
+});
+
+describe('renaming', () => {
+  async function renameTo(title) {
+    fireEvent.changeText(await screen.findByLabelText('Title'), title);
+    await press('Save');
+  }
+
+  beforeEach(async () => {
+    await seedProject({});
+    await launchApp();
+    await press('More for Song');
+    await press('Rename');
+  });
+
+  test('keeps the trimmed title through a restart, and refuses a blank one', async () => {
+    await renameTo('   ');
+    await screen.findByText('Give the song a title.');
+    await renameTo('  Rock ’n’ "roll"; --  ');
+    await waitFor(() => expect(screen.queryByText('Rename song')).toBeNull());
+    await launchApp();
+    expect(rowNames()).toEqual(['Rock ’n’ "roll"; --, 3:05, Ready']);
+  });
+
+  test('shows a failed save, and keeps what was typed', async () => {
+    sqlite.isFull = true;
+    await renameTo('Typed');
+    await screen.findByText(/could not be saved/);
+    expect(screen.getByDisplayValue('Typed')).toBeOnTheScreen();
+    expect(savedProjects()[0].title).toBe('Song');
+  });
+});
+
+test('deleting asks first, then frees that song’s files and rows, and no other’s', async () => {
+  const gone = await seedProject({ title: 'Gone' });
+  const kept = await seedProject({ title: 'Kept' });
+  for (const { id } of [gone, kept])
+    sqlite.rows(`INSERT INTO lyricLines VALUES (?, ?, 0, 'la', 0, 1)`, [id, id]);
+  await launchApp();
+
+  for (const answer of ['Cancel', 'Delete']) {
+    expect(savedProjects()).toHaveLength(2);
+    await press('More for Gone');
+    await press('Delete');
+    await screen.findByText('Delete this song?');
+    await press(answer);
+  }
+  await waitFor(() => expect(fs.readdirSync(disk.at('Documents', 'songs'))).toEqual([kept.id]));
+  expect(rowNames()).toEqual(['Kept, 3:05, Ready']);
+  expect(sqlite.rows('SELECT projectId FROM lyricLines')).toEqual([{ projectId: kept.id }]);
+});
+
+describe('start-up', () => {
+  test('sweeps the files that no project has, and only those', async () => {
+    const { id } = await seedProject({});
+    const owned = disk.filesIn('Documents');
+    ['songs/half-imported/source.mov.part', `songs/${id}/half-made/guide.wav`, 'tmp/preview.wav'].forEach(
+      putFile,
+    );
+    await launchAndSweep();
+    expect(disk.filesIn('Documents')).toEqual(owned);
+  });
+
+  test.each([
+    [false, { status: 'failed', failure: expect.stringContaining('closed before') }],
+    [true, { status: 'ready', failure: null }],
+  ])('ends an analysis that was killed (older stems: %p)', async (hasStems, ending) => {
+    await seedProject({ status: 'analyzing', hasStems });
+    await launchAndSweep();
+    expect(savedProjects()[0]).toMatchObject(ending);
+    await waitFor(() =>
+      expect(screen.queryAllByText(/keeps its earlier tracks/)).toHaveLength(Number(hasStems)),
+    );
+  });
+
+  test('shows killed analyses as ended even when the disk is too full to save that', async () => {
+    await seedProject({ title: 'First', status: 'analyzing', hasStems: false });
+    await seedProject({ title: 'Again', status: 'analyzing' });
+    sqlite.isFull = true;
+    await launchAndSweep();
+    expect(rowNames().sort()).toEqual([
+      expect.stringMatching(/^Again.*Ready/),
+      expect.stringMatching(/^First.*Failed/),
+    ]);
+  });
+
+  test.each([
+    [
+      ['guideUri'],
+      true,
+      { status: 'failed', accompanimentUri: null, failure: expect.stringContaining('Retry') },
+    ],
+    [['sourceUri'], true, { status: 'ready', thumbnailUri: null }],
+    [['sourceUri'], false, { status: 'failed', failure: expect.stringContaining('import it again') }],
+    [
+      ['sourceUri', 'guideUri'],
+      true,
+      { status: 'failed', failure: expect.stringContaining('import it again') },
+    ],
+  ])('marks a project that has lost its %p (stems: %p)', async (lost, hasStems, marked) => {
+    const project = await seedProject({ hasStems, status: hasStems ? 'ready' : 'imported' });
+    lost.forEach((field) => fs.rmSync(disk.at('Documents', project[field])));
+    await launchAndSweep();
+    expect(savedProjects()[0]).toMatchObject(marked);
+  });
+});

@@ -1,0 +1,32 @@
+import type { Project } from '@/domain/projects/project';
+import { RecognitionError, type LyricRecognizer } from '@/domain/recognition/recognizer';
+import type { AppThunk } from '@/store/store';
+import type { Job } from '@/lib/job';
+import { appendLines } from '@/lib/lyrics/edits';
+import { linesFromWords } from '@/lib/lyrics/words';
+
+import { editLines } from '@/domain/lyrics/lyrics-actions';
+
+const NO_WORDS = 'No words were heard. Check the language, or type or paste the lyrics.';
+
+/** Puts a recognised draft in place of the song's lines. If it throws, nothing has changed. */
+export function recognise(
+  project: Project,
+  recognizer: LyricRecognizer,
+  language: string,
+  job: Job,
+): AppThunk {
+  return async (dispatch) => {
+    const voiceUri = project.guideUri ?? project.originalUri;
+    if (voiceUri === null) throw new RecognitionError('failed');
+    if (!(await recognizer.requestPermission())) throw new RecognitionError('permission_denied');
+    const draft = linesFromWords(await recognizer.recognize(voiceUri, language, job));
+    await job.breathe();
+    if (draft.length === 0) throw new RecognitionError('failed', NO_WORDS);
+    dispatch(
+      editLines(project.id, (_, newId) => appendLines([], draft, newId), {
+        changes: { source: 'recognized' },
+      }),
+    );
+  };
+}

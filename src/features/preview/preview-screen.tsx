@@ -1,0 +1,172 @@
+import { Redirect } from 'expo-router';
+import { useEffect, useState, type ReactElement } from 'react';
+import { ScrollView, useWindowDimensions } from 'react-native';
+
+import { Button } from '@/components/ui/button';
+import { Chip } from '@/components/ui/chip';
+import { EmptyState } from '@/components/ui/empty-state';
+import { Notice } from '@/components/ui/notice';
+import { PlayButton } from '@/components/ui/play-button';
+import { Screen } from '@/components/ui/screen';
+import { SegmentedControl } from '@/components/ui/segmented-control';
+import { XStack, YStack } from '@/components/ui/stack';
+import { showToast } from '@/components/ui/toast';
+import { SIZE, SPACE } from '@/constants/theme';
+import { stemPaths, type Project } from '@/domain/projects/project';
+import { projectHref } from '@/domain/projects/project-routes';
+import { useSaveGate } from '@/domain/purchase/use-save-gate';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
+import { showSaveFailure } from '@/components/ui/save-failure';
+import { useIsWide } from '@/hooks/use-is-wide';
+
+import { isActive, selectRun, selectSongSettings, type SongSettings } from '@/domain/analysis/analysis-slice';
+import { CancelControls } from './cancel-controls';
+import type { Sound } from './deck';
+import { analyse } from '@/domain/analysis/run-analysis';
+import { changeSongSettings, loadSongSettings } from '@/domain/analysis/preview-settings';
+import { describeTrouble } from '@/domain/projects/source-pcm';
+import { SongSummary } from './project-summary';
+import { useAudition } from './use-audition';
+import { WindowPicker } from './window-picker';
+
+const SOUNDS = [
+  { value: 'original', label: 'Original' },
+  { value: 'karaoke', label: 'Karaoke' },
+  { value: 'guide', label: 'Guide' },
+] as const satisfies { value: Sound; label: string }[];
+
+export function PreviewScreen({ project }: { project: Project }): ReactElement {
+  const { id, durationMs } = project;
+  const dispatch = useAppDispatch();
+  const settings = useAppSelector((state) => selectSongSettings(state, id));
+  const [isUnreadable, setUnreadable] = useState(false);
+
+  useEffect(() => {
+    if (!isUnreadable) dispatch(loadSongSettings({ id, durationMs })).catch(() => setUnreadable(true));
+  }, [dispatch, id, durationMs, isUnreadable]);
+
+  if (settings) return <Preview project={project} settings={settings} />;
+  return (
+    <Screen title={isUnreadable ? 'Preview' : ''}>
+      {isUnreadable && (
+        <EmptyState icon="alert-circle" title="This song’s settings could not be read">
+          <Button label="Try again" onPress={() => setUnreadable(false)} />
+        </EmptyState>
+      )}
+    </Screen>
+  );
+}
+
+function createLabel(project: Project): string {
+  if (project.isMono) return 'Create with the original sound';
+  return stemPaths(project).length > 0 ? 'Create again' : 'Create karaoke';
+}
+
+function Preview({ project, settings }: { project: Project; settings: SongSettings }): ReactElement {
+  const { id, isMono, durationMs } = project;
+  const dispatch = useAppDispatch();
+  const isAnalysing = useAppSelector((state) => isActive(selectRun(state, id)));
+  const gate = useSaveGate(id);
+  const isWide = useIsWide();
+  const { height } = useWindowDimensions();
+  const [heard, setHeard] = useState<Sound>(isMono ? 'original' : 'karaoke');
+  const view = useAudition(project, settings, heard);
+  const { audition, isPlaying, failure } = view;
+
+  function change(changes: Partial<SongSettings>): void {
+    dispatch(changeSongSettings(id, changes)).catch(showSaveFailure);
+  }
+
+  function playOrPause(): void {
+    if (isPlaying) audition?.pause();
+    else audition?.play().catch(() => showToast('Sound cannot be played just now. Is a call going on?'));
+  }
+
+  const song = (
+    <>
+      <SongSummary project={project} />
+      {failure ? (
+        <Notice tone="danger" title="The preview cannot be played" message={describeTrouble(failure.error)}>
+          <Chip label="Try again" icon="refresh" onPress={view.retry} />
+        </Notice>
+      ) : (
+        <WindowPicker
+          durationMs={durationMs}
+          startMs={settings.previewStartMs}
+          onMove={(previewStartMs) => change({ previewStartMs })}
+          view={view}
+          height={height < SIZE.short ? 48 : isWide ? 120 : 72}
+        />
+      )}
+    </>
+  );
+  const controls = (
+    <>
+      {isMono && (
+        <Notice
+          tone="accent"
+          title="Vocal cancellation unavailable"
+          message="This recording is mono, so the voice cannot be told from the band. You still get lyrics and normal playback."
+        />
+      )}
+      <CancelControls settings={settings} onChange={change} disabled={isMono} looksWide={view.looksWide} />
+    </>
+  );
+  // They stay in reach while the settings scroll, so that each change can be compared at once.
+  const actions = (
+    <>
+      <XStack gap="$md" alignItems="center">
+        <PlayButton
+          size={52}
+          playing={isPlaying}
+          disabled={!audition || failure !== null}
+          onPress={playOrPause}
+        />
+        <YStack flex={1}>
+          <SegmentedControl
+            label="Listen to"
+            options={SOUNDS.map((sound) => ({ ...sound, disabled: isMono && sound.value !== 'original' }))}
+            value={heard}
+            onChange={setHeard}
+          />
+        </YStack>
+      </XStack>
+      <Button
+        label={createLabel(project)}
+        icon="sparkles"
+        onPress={() => gate.through(() => dispatch(analyse(id)))}
+      />
+      {gate.sheet}
+      {isAnalysing && <Redirect href={projectHref('analysis', id)} />}
+    </>
+  );
+
+  if (!isWide) {
+    return (
+      <Screen title="Preview" footer={actions}>
+        {song}
+        {controls}
+      </Screen>
+    );
+  }
+  return (
+    <Screen title="Preview" scroll={false}>
+      <XStack flex={1} paddingHorizontal="$lg" gap="$xl">
+        <YStack flex={1} gap="$sm" paddingBottom="$sm">
+          <ScrollView style={{ flexGrow: 0 }} contentContainerStyle={{ gap: SPACE.md }}>
+            {song}
+          </ScrollView>
+          {actions}
+        </YStack>
+        {/* With every control disabled, a keyboard needs the column itself to scroll it. */}
+        <ScrollView
+          tabIndex={isMono ? 0 : undefined}
+          style={{ flex: 1 }}
+          contentContainerStyle={{ gap: SPACE.lg, paddingBottom: SPACE.lg }}
+        >
+          {controls}
+        </ScrollView>
+      </XStack>
+    </Screen>
+  );
+}

@@ -1,0 +1,33 @@
+import { useState, type ReactElement } from 'react';
+
+import { IconButton } from '@/components/ui/icon-button';
+import { XStack, YStack } from '@/components/ui/stack';
+import { Text } from '@/components/ui/text';
+import { hasPicture, type Project } from '@/domain/projects/project';
+import { RenameDialog } from '@/domain/projects/rename-dialog';
+import { SongArtwork } from '@/domain/projects/project-artwork';
+import { formatDuration } from '@/lib/format';
+
+/** What was picked. */
+export function SongSummary({ project }: { project: Project }): ReactElement {
+  const [isRenaming, setRenaming] = useState(false);
+  const { title, durationMs, format, isMono, sourceKind } = project;
+  return (
+    <XStack gap="$md" alignItems="center">
+      <SongArtwork project={project} size={56} />
+      <YStack flex={1} gap="$xxs">
+        <Text kind="label" fontWeight="700" numberOfLines={2}>
+          {title}
+        </Text>
+        <Text kind="caption" figures>
+          {[formatDuration(durationMs), format, isMono ? 'Mono' : 'Stereo'].join(' · ')}
+        </Text>
+        {sourceKind === 'video' && !hasPicture(project) && (
+          <Text kind="caption">This video’s picture cannot be shown here, so it plays as sound only.</Text>
+        )}
+      </YStack>
+      <IconButton icon="pencil" label="Rename" onPress={() => setRenaming(true)} />
+      {isRenaming && <RenameDialog project={project} onClose={() => setRenaming(false)} />}
+    </XStack>
+  );
+}

@@ -1,0 +1,65 @@
+import { BottomSheetModalProvider } from '@gorhom/bottom-sheet';
+import { reloadAppAsync } from 'expo';
+import { hide as hideSplash } from 'expo-splash-screen';
+import { useEffect, useState, type ReactElement } from 'react';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
+import { Provider } from 'react-redux';
+
+import { Button } from '@/components/ui/button';
+import { EmptyState } from '@/components/ui/empty-state';
+import { Screen } from '@/components/ui/screen';
+import { showToast, ToastHost } from '@/components/ui/toast';
+import { useScheme } from './use-scheme';
+
+import { useAppDispatch } from '@/store/hooks';
+import { Navigator } from './navigator';
+import { describeStartFailure, startUp } from './start-up';
+import { createStore } from '@/store/store';
+import { Themed } from './themed';
+
+export function AppShell(): ReactElement {
+  const [store] = useState(createStore);
+  return (
+    <Provider store={store}>
+      <GestureHandlerRootView style={{ flex: 1 }}>
+        <StartedApp />
+      </GestureHandlerRootView>
+    </Provider>
+  );
+}
+
+function StartedApp(): ReactElement | null {
+  const dispatch = useAppDispatch();
+  const scheme = useScheme();
+  const [outcome, setOutcome] = useState<{ failure?: string; news?: string | null }>();
+
+  useEffect(() => {
+    dispatch(startUp()).then(
+      (news) => setOutcome({ news }),
+      (error) => setOutcome({ failure: describeStartFailure(error) }),
+    );
+  }, [dispatch]);
+
+  useEffect(() => {
+    if (outcome) hideSplash();
+    if (outcome?.news) showToast(outcome.news);
+  }, [outcome]);
+
+  if (!outcome) return null;
+  return (
+    <Themed scheme={scheme}>
+      {outcome.failure ? (
+        <Screen title="My songs" onBack={null}>
+          <EmptyState icon="alert-circle" title="Your songs could not be opened" message={outcome.failure}>
+            <Button label="Try again" onPress={() => reloadAppAsync()} />
+          </EmptyState>
+        </Screen>
+      ) : (
+        <BottomSheetModalProvider>
+          <Navigator />
+        </BottomSheetModalProvider>
+      )}
+      <ToastHost />
+    </Themed>
+  );
+}

@@ -1,0 +1,85 @@
+// Each release's saved library must open whole. A migration that fails here would cost singers their songs.
+import AsyncStorage from '@react-native-async-storage/async-storage';
+import { screen, waitFor } from '@testing-library/react-native';
+import fs from 'node:fs';
+
+import { readLyrics } from '@/domain/lyrics/lyrics-queries';
+import { readAppState } from '@/domain/preferences/preferences';
+import { MIGRATIONS } from '@/lib/db/migrations';
+import { launchApp, press, savedProjects } from '@/testing/app';
+import { disk } from '@/testing/fakes/disk';
+import { sqlite } from '@/testing/fakes/expo-sqlite';
+
+import { librarySwept } from '@/domain/projects/sweep';
+
+const FOLDER = 'src/testing/saved-libraries';
+
+const control = (role, name, state = {}) => screen.findByRole(role, { name, ...state });
+
+describe.each(fs.readdirSync(FOLDER))('the library saved by release %s', (release) => {
+  let filesBefore;
+
+  beforeEach(async () => {
+    const saved = `${FOLDER}/${release}`;
+    await sqlite.reset(fs.readFileSync(`${saved}/karaoke.db`));
+    await AsyncStorage.multiSet(
+      Object.entries(JSON.parse(fs.readFileSync(`${saved}/settings.json`, 'utf8'))),
+    );
+    fs.cpSync(`${saved}/songs`, disk.at('Documents/songs'), { recursive: true });
+    filesBefore = disk.filesIn('Documents/songs');
+    await launchApp();
+    await waitFor(librarySwept);
+  });
+
+  test('has all its songs, files, lyrics and settings', async () => {
+    expect(
+      screen.getAllByRole('button', { name: /, 0:0\d, / }).map(({ props }) => props.accessibilityLabel),
+    ).toEqual([
+      expect.stringMatching(/^Draft, .*, Imported$/),
+      expect.stringMatching(/^Failed, .*, Failed$/),
+      expect.stringMatching(/^Mono 歌, .*, Ready, Mono$/),
+      expect.stringMatching(/^Ready video, .*, Ready$/),
+    ]);
+    expect(filesBefore).toHaveLength(8);
+    expect(disk.filesIn('Documents/songs')).toEqual(filesBefore);
+    expect(await readAppState()).toMatchObject({
+      unlocked: true,
+      theme: 'dark',
+      rightsAck: true,
+      keepInstruments: true,
+    });
+    expect(await readLyrics(savedProjects()[0].id)).toMatchObject({
+      offsetMs: 100,
+      lines: [
+        { text: 'First line', startMs: 200 },
+        { text: '夜空の歌 🎤', startMs: 900 },
+        { text: 'A line with no time', startMs: null },
+      ],
+    });
+    expect(sqlite.rows('PRAGMA user_version')).toEqual([{ user_version: MIGRATIONS.length }]);
+    expect(sqlite.rows('PRAGMA foreign_key_check')).toEqual([]);
+  });
+
+  test('opens a ready song with its mix', async () => {
+    await press(/^Ready video, /);
+    await control('button', 'Play', { disabled: false });
+    await control('switch', 'Count-in', { checked: true });
+    await press('Mixer');
+    await control('radio', 'Hall', { checked: true });
+    expect(await control('slider', 'Microphone')).toHaveAccessibilityValue({ text: /^0/ });
+  });
+
+  test('opens a draft with its vocal removal', async () => {
+    await press(/^Draft, /);
+    await control('switch', 'Keep centre instruments', { checked: true });
+    expect(await control('slider', 'Vocal removal')).toHaveAccessibilityValue({ now: 100 });
+    await control('button', 'Play', { disabled: false });
+  });
+
+  test('says why a song failed, and can finish it', async () => {
+    await press(/^Failed, /);
+    await screen.findByText('Not enough storage');
+    await press('Retry');
+    await control('heading', 'Lyrics');
+  });
+});
