@@ -1,10 +1,10 @@
-import { makeTestMedia } from '../scripts/test-media/test-media';
-import { voiceShare } from '../src/testing/voice-share';
-import { button, heading, importFile, openHome, songRow } from './support/app';
+import { button, heading, importFile, openHome, projectRow } from './support/app';
 import { heardNow, hearNext } from './support/players';
 import { slider } from './support/sing';
 import { expectStoredCount, readStoredFile, storedFiles } from './support/stored-files';
 import { expect, test } from './support/test';
+import { makeTestMedia } from '../scripts/test-media/test-media';
+import { voiceShare } from '../src/testing/voice-share';
 
 async function song(name, options) {
   return { name, mimeType: '', buffer: await makeTestMedia(name.split('.')[1], options) };
@@ -49,7 +49,7 @@ test('acceptance 2: a 3-minute video opens Preview, is created, and plays after 
   expect(previewed.equals(heard.file.subarray(44))).toBe(true);
   expect(voiceShare(await stem(page, 'guide.wav'), { atSeconds: 90 })).toBeGreaterThan(0.8);
 
-  await songRow(page, 'Concert').click();
+  await projectRow(page, 'Concert').click();
   await page.waitForURL('**/sing/*');
   await button(page, 'Play').click();
   heard = await hearNext(page);

@@ -1,6 +1,6 @@
-import { EFFECT_PRESETS } from '../src/lib/effects/settings';
 import { loadInPage } from './support/run-in-page';
 import { expect, test as base } from './support/test';
+import { EFFECT_PRESETS } from '../src/lib/effects/settings';
 
 const test = base.extend({
   measure: async ({ page }, provide) => {

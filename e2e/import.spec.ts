@@ -3,10 +3,10 @@ import { readFileSync, truncateSync, writeFileSync } from 'node:fs';
 
 import { NAMED_EXTENSIONS } from '@/lib/media/limits';
 
-import { makeTestMedia, writeTestMedia } from '../scripts/test-media/test-media';
-import { button, heading, importFile, openHome, openImport, pick, songRow } from './support/app';
+import { button, heading, importFile, openHome, openImport, pick, projectRow } from './support/app';
 import { expectStoredCount, readStoredFile, storedFiles } from './support/stored-files';
 import { expect, test } from './support/test';
+import { makeTestMedia, writeTestMedia } from '../scripts/test-media/test-media';
 
 const named = (name, buffer) => ({ name, buffer, mimeType: '' });
 
@@ -30,7 +30,7 @@ for (const ext of NAMED_EXTENSIONS) {
     expect((await readStoredFile(page, `songs/${id}/source.${ext}`)).equals(bytes)).toBe(true);
 
     await openHome(page);
-    await expect(songRow(page, '100% #1 🎤 夜空')).toHaveAccessibleName(/, 0:03, Imported$/);
+    await expect(projectRow(page, '100% #1 🎤 夜空')).toHaveAccessibleName(/, 0:03, Imported$/);
     const isVideo = ['mov', 'mp4', 'm4v'].includes(ext);
     await expect(page.getByRole('img', { name: 'Video thumbnail' })).toHaveCount(isVideo ? 1 : 0);
   });

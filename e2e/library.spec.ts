@@ -1,10 +1,10 @@
-import { makeTestMedia } from '../scripts/test-media/test-media';
-import { button, heading, importFile, openHome, songRow } from './support/app';
+import { button, heading, importFile, openHome, projectRow } from './support/app';
 import { expectStoredCount, storedFiles } from './support/stored-files';
 import { expect, test } from './support/test';
+import { makeTestMedia } from '../scripts/test-media/test-media';
 
 async function swipeOpen(page, title) {
-  const { x, y, width, height } = await songRow(page, title).boundingBox();
+  const { x, y, width, height } = await projectRow(page, title).boundingBox();
   await page.mouse.move(x + width - 10, y + height / 2);
   await page.mouse.down();
   await page.mouse.move(x + 20, y + height / 2, { steps: 12 });
@@ -23,7 +23,7 @@ test('a swipe offers Rename, and the new title is kept as plain text', async ({ 
   await page.keyboard.press('Enter');
   await expect(page.getByText('<b>Encore</b>')).toBeVisible();
   await page.reload();
-  await songRow(page, '<b>Encore</b>').click();
+  await projectRow(page, '<b>Encore</b>').click();
   await expect(heading(page, 'Preview')).toBeVisible();
 });
 
@@ -56,5 +56,5 @@ test('a second tab says why it cannot open the library, and harms nothing', asyn
 
   await page.close();
   await button(second, 'Try again').click();
-  await expect(songRow(second, 'Song')).toBeVisible();
+  await expect(projectRow(second, 'Song')).toBeVisible();
 });

@@ -1,8 +1,8 @@
-import { makeTestMedia } from '../scripts/test-media/test-media';
 import { button, createSong, importFile } from './support/app';
 import { lineRow, numberedLyrics, pasteLyrics } from './support/lyrics';
 import { slider } from './support/sing';
 import { expect, test } from './support/test';
+import { makeTestMedia } from '../scripts/test-media/test-media';
 
 const wav = async (options) => ({
   name: 'Song.wav',

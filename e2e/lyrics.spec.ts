@@ -2,11 +2,11 @@ import { AxeBuilder } from '@axe-core/playwright';
 
 import { parseClock } from '@/lib/lyrics/clock';
 
-import { makeTestMedia } from '../scripts/test-media/test-media';
 import { button, createSong, heading, pick } from './support/app';
 import { savedValues } from './support/library';
 import { lineBox, lineRow, numberedLyrics, pasteBox, pasteLyrics } from './support/lyrics';
 import { expect, test } from './support/test';
+import { makeTestMedia } from '../scripts/test-media/test-media';
 
 const rows = (page) => button(page, /^Line \d+, /);
 const rowNames = (page) => rows(page).evaluateAll((all) => all.map((row) => row.ariaLabel).sort());
@@ -95,7 +95,7 @@ test('text left in the box outlasts a reload, and a UTF-16 file is read', async 
   await expect(lineRow(page, 1)).toHaveAccessibleName('Line 1, 歌おう, 0:02.50 – end');
 });
 
-test('a browser says that it cannot recognise speech, unless a test has set its answer', async ({ page }) => {
+test('a browser says that it cannot recognize speech, unless a test has set its answer', async ({ page }) => {
   await button(page, 'Recognise').click();
   await expect(heading(page, 'This build cannot recognise speech')).toBeVisible();
   await button(page, 'Type the lyrics').click();

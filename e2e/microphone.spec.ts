@@ -3,11 +3,11 @@ import { rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
-import { makeTestMedia } from '../scripts/test-media/test-media';
 import { button } from './support/app';
 import { launchOptions } from './support/chromium';
 import { openSing, slider, toggle } from './support/sing';
 import { expect, test } from './support/test';
+import { makeTestMedia } from '../scripts/test-media/test-media';
 
 /** The fake singer holds a low and a high note, each at -26 dB. */
 const NOTES_HZ = [150, 1500];

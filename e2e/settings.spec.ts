@@ -1,10 +1,10 @@
 import { PALETTES } from '@/constants/theme';
 
-import { makeTestMedia } from '../scripts/test-media/test-media';
 import { button, heading } from './support/app';
 import { openSing, slider } from './support/sing';
 import { storedFiles } from './support/stored-files';
 import { expect, test } from './support/test';
+import { makeTestMedia } from '../scripts/test-media/test-media';
 
 const groundOf = (scheme) => `rgb(${[...Buffer.from(PALETTES[scheme].ground.slice(1), 'hex')].join(', ')})`;
 const choose = (page, name) => page.getByRole('radio', { name }).click();
@@ -48,7 +48,7 @@ test('the notices are loaded only when they are asked for', async ({ page }) => 
   await expect(page.getByText(/^GNU LESSER GENERAL PUBLIC LICENSE Version/)).toBeVisible();
 });
 
-test('acceptance 12: with no network, a song is imported and analysed, and nothing is sent', async ({
+test('acceptance 12: with no network, a song is imported and analyzed, and nothing is sent', async ({
   page,
   context,
   baseURL,

@@ -1,11 +1,11 @@
-import { median } from '../scripts/bench/figure';
-import { makeTestMedia } from '../scripts/test-media/test-media';
-import { button, songRow } from './support/app';
+import { button, projectRow } from './support/app';
 import { numberedLyrics, pasteBox } from './support/lyrics';
 import { heardNow } from './support/players';
 import { loadInPage } from './support/run-in-page';
 import { openSing, seekTo, slider, toggle } from './support/sing';
 import { expect, test } from './support/test';
+import { median } from '../scripts/bench/figure';
+import { makeTestMedia } from '../scripts/test-media/test-media';
 
 async function song(ext = 'wav', options = {}) {
   const buffer = await makeTestMedia(ext, { seconds: 50, sampleRate: 16_000, ...options });
@@ -124,9 +124,9 @@ test('acceptance 11: Hall with a changed delay is Custom, and is kept when the s
   await expect(page.getByRole('radio', { checked: true })).toHaveText('Custom');
 
   await button(page, 'Back').click();
-  await songRow(page, 'Song').waitFor();
+  await projectRow(page, 'Song').waitFor();
   await page.reload();
-  await songRow(page, 'Song').click();
+  await projectRow(page, 'Song').click();
   await button(page, 'Mixer').click();
   await expect(page.getByRole('radio', { checked: true })).toHaveText('Custom');
   await expect(slider(page, 'Delay')).toHaveAttribute('aria-valuetext', '100 ms');

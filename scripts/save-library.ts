@@ -3,12 +3,12 @@ import type { Page } from '@playwright/test';
 import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { version } from '../package.json';
+import { makeTestMedia } from './test-media/test-media';
 import { button, heading, importFile, openHome } from '../e2e/support/app';
 import { SAVED_LIBRARIES, takeLibrary, writeLibrary } from '../e2e/support/library';
 import { openSing, slider, toggle } from '../e2e/support/sing';
 import { withBrowser } from '../e2e/support/with-browser';
-import { makeTestMedia } from './test-media/test-media';
+import { version } from '../package.json';
 
 const LYRICS = '[00:00.20]First line\n[00:00.90]夜空の歌 🎤\nA line with no time';
 

@@ -12,7 +12,7 @@ export function heading(page: Page, name: string): Locator {
 }
 
 /** A song's row on Home. Its name goes on with the length, the status and the mono tag. */
-export function songRow(page: Page, title: string): Locator {
+export function projectRow(page: Page, title: string): Locator {
   return page.getByRole('button', { name: `${title}, ` });
 }
 

@@ -104,7 +104,9 @@ export function readLibrary(folder: string): Library {
 }
 
 /** A song like the one of that title in the first release's saved library, with these changes. */
-export type Lookalike = Partial<Project> & { like: 'Ready video' | 'Mono 歌' | 'Failed' | 'Draft' };
+export type Lookalike = Partial<Omit<Project, 'failure'>> & {
+  like: 'Ready video' | 'Mono 歌' | 'Failed' | 'Draft';
+};
 
 /** A library of these songs, newest first, with no lyrics and the app's default settings. */
 export async function libraryOf(songs: Lookalike[]): Promise<Library> {

@@ -2,7 +2,7 @@
 import type { Locator, Page } from '@playwright/test';
 import { execFileSync } from 'node:child_process';
 
-import { button, heading, openHome, pick, songRow } from './app';
+import { button, heading, openHome, pick, projectRow } from './app';
 import { libraryOf, putLibrary, type Library } from './library';
 import { seekTo, slider } from './sing';
 import { setTestStore } from './test-store';
@@ -91,11 +91,11 @@ async function firstSong(page: Page, stop: Stop): Promise<void> {
 async function fullLibrary(page: Page, stop: Stop): Promise<void> {
   const open = async (title: string): Promise<void> => {
     await openHome(page);
-    await songRow(page, title).click();
+    await projectRow(page, title).click();
   };
   await putLibrary(page, await householdLibrary());
   await openHome(page);
-  await stop('home', songRow(page, 'Harbour Lights'));
+  await stop('home', projectRow(page, 'Harbour Lights'));
   await button(page, `More for ${LONG_TITLE}`).click();
   await stop('home-menu', button(page, 'Rename'));
   await button(page, 'Rename').click();

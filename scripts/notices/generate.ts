@@ -6,8 +6,8 @@ import { join } from 'node:path';
 
 import type { LicenceNotice } from '@/features/settings/notices';
 
-import { dependencies } from '../../package.json';
 import { vendoredNotices } from './vendored';
+import { dependencies } from '../../package.json';
 
 const OUTPUT = 'src/features/settings/notices.generated.json';
 

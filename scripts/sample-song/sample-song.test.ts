@@ -5,9 +5,9 @@ import { readRange } from '@/lib/dsp/testing/signals';
 import { createJob } from '@/lib/job';
 import { openMedia } from '@/lib/media/open-media';
 
+import { hzOf, MELODY, TITLE } from './score';
 import { openFile } from '../node/file-store';
 import { pieceDecoder } from '../node/piece-decoder';
-import { hzOf, MELODY, TITLE } from './score';
 
 let song;
 

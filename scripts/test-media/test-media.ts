@@ -2,8 +2,8 @@ import { mkdtemp, readFile, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { extname, join } from 'node:path';
 
-import { runFfmpeg } from '../node/ffmpeg';
 import { interleavedSignal } from './signal';
+import { runFfmpeg } from '../node/ffmpeg';
 
 export type TestMediaOptions = {
   seconds?: number;

@@ -63,7 +63,7 @@ export const SIZE = {
   /** The least that a thumb can hit. */
   target: 44,
   row: 48,
-  songRow: 68,
+  projectRow: 68,
   content: 800,
   controls: 620,
   dialog: 420,

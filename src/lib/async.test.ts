@@ -1,10 +1,10 @@
-import { hold, sleep, takingTurns } from './async';
+import { hold, sleep, createMutex } from './async';
 
 test('work takes turns, and a failure reaches its own caller alone', async () => {
-  const inTurn = takingTurns();
+  const exclusively = createMutex();
   const seen = [];
-  const slow = inTurn(() => sleep(5).then(() => Promise.reject(seen.push('slow'))));
-  const quick = inTurn(async () => seen.push('quick'));
+  const slow = exclusively(() => sleep(5).then(() => Promise.reject(seen.push('slow'))));
+  const quick = exclusively(async () => seen.push('quick'));
   expect((await Promise.allSettled([slow, quick])).map(({ status }) => status)).toEqual([
     'rejected',
     'fulfilled',

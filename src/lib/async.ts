@@ -1,13 +1,16 @@
+import { logAs, logError } from '@/lib/log';
+
 export function sleep(ms: number): Promise<void> {
   return new Promise((resolve) => setTimeout(resolve, ms));
 }
 
-/** Gives a queue: each piece of work starts once the one before it has ended, however that was. */
-export function takingTurns(): <T>(work: () => Promise<T>) => Promise<T> {
+/** Gives a lock: each piece of work starts once the one before it has ended, however that was. */
+export function createMutex(): <T>(work: () => Promise<T>) => Promise<T> {
   let last: Promise<unknown> = Promise.resolve();
   return (work) => {
     const result = last.then(work);
-    last = result.catch(() => {});
+    // The caller gets the failure.
+    last = Promise.allSettled([result]);
     return result;
   };
 }
@@ -20,12 +23,18 @@ type Holder<T> = { onOpen(opened: T): void; onFailure?(error: unknown): void; cl
  */
 export function hold<T>(opening: Promise<T>, { onOpen, onFailure, close }: Holder<NoInfer<T>>): () => void {
   let isWanted = true;
-  opening.then(
-    (opened) => isWanted && onOpen(opened),
-    (error: unknown) => isWanted && onFailure?.(error),
+  const opened = opening.then(
+    (value) => {
+      if (isWanted) onOpen(value);
+      return { value };
+    },
+    (error: unknown) => {
+      logError('Opening', error);
+      if (isWanted) onFailure?.(error);
+    },
   );
   return () => {
     isWanted = false;
-    opening.then(close).catch(() => {});
+    opened.then((held) => held && close(held.value)).catch(logAs('Closing'));
   };
 }

@@ -11,8 +11,8 @@ test('the thread is handed over only once a slice is used up, and a cancel made 
   jest.useFakeTimers();
   const controller = new AbortController();
   const job = createJob({ signal: controller.signal, pause: async () => controller.abort() });
-  await job.breathe();
+  await job.checkpoint();
   expect(controller.signal.aborted).toBe(false);
   jest.advanceTimersByTime(20);
-  await expect(job.breathe()).rejects.toBeInstanceOf(Cancelled);
+  await expect(job.checkpoint()).rejects.toBeInstanceOf(Cancelled);
 });

@@ -1,7 +1,7 @@
 /** What long work is given, so that it can be watched and stopped, and leaves the screen alive. */
 export type Job = {
   /** Await it between slices of work. It is cheap, and throws `Cancelled` once the job is cancelled. */
-  breathe(): Promise<void>;
+  checkpoint(): Promise<void>;
   /** How much is done, from 0 to 1. */
   report(fraction: number): void;
 };
@@ -25,7 +25,7 @@ export function createJob({ signal, onProgress, pause }: JobOptions = {}): Job {
   let sliceEnd = Date.now() + SLICE_MS;
   let percent = -1;
   return {
-    async breathe() {
+    async checkpoint() {
       if (pause && Date.now() >= sliceEnd) {
         await pause();
         sliceEnd = Date.now() + SLICE_MS;
@@ -43,5 +43,5 @@ export function createJob({ signal, onProgress, pause }: JobOptions = {}): Job {
 
 /** One step of `job`, whose own 0 to 1 fills the stretch `from` to `to` of the whole. */
 export function partOf(job: Job, from: number, to: number): Job {
-  return { breathe: job.breathe, report: (fraction) => job.report(from + (to - from) * fraction) };
+  return { checkpoint: job.checkpoint, report: (fraction) => job.report(from + (to - from) * fraction) };
 }

@@ -9,16 +9,20 @@ import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Screen } from '@/components/ui/screen';
 import { showToast, ToastHost } from '@/components/ui/toast';
+import { logError } from '@/lib/log';
+import { useAppDispatch } from '@/store/hooks';
+import { createStore } from '@/store/store';
+
+import { LogButton } from './error-screen';
+import { Navigator } from './navigator';
+import { SLICES } from './slices';
+import { describeStartFailure, startUp } from './start-up';
+import { Themed } from './themed';
+import { WithUnsavedNotice } from './unsaved-notice';
 import { useScheme } from './use-scheme';
 
-import { useAppDispatch } from '@/store/hooks';
-import { Navigator } from './navigator';
-import { describeStartFailure, startUp } from './start-up';
-import { createStore } from '@/store/store';
-import { Themed } from './themed';
-
 export function AppShell(): ReactElement {
-  const [store] = useState(createStore);
+  const [store] = useState(() => createStore(SLICES));
   return (
     <Provider store={store}>
       <GestureHandlerRootView style={{ flex: 1 }}>
@@ -31,18 +35,21 @@ export function AppShell(): ReactElement {
 function StartedApp(): ReactElement | null {
   const dispatch = useAppDispatch();
   const scheme = useScheme();
-  const [outcome, setOutcome] = useState<{ failure?: string; news?: string | null }>();
+  const [outcome, setOutcome] = useState<{ failure?: string; notice?: string | null }>();
 
   useEffect(() => {
     dispatch(startUp()).then(
-      (news) => setOutcome({ news }),
-      (error) => setOutcome({ failure: describeStartFailure(error) }),
+      (notice) => setOutcome({ notice }),
+      (error) => {
+        logError('Starting', error);
+        setOutcome({ failure: describeStartFailure(error) });
+      },
     );
   }, [dispatch]);
 
   useEffect(() => {
     if (outcome) hideSplash();
-    if (outcome?.news) showToast(outcome.news);
+    if (outcome?.notice) showToast(outcome.notice);
   }, [outcome]);
 
   if (!outcome) return null;
@@ -52,12 +59,15 @@ function StartedApp(): ReactElement | null {
         <Screen title="My songs" onBack={null}>
           <EmptyState icon="alert-circle" title="Your songs could not be opened" message={outcome.failure}>
             <Button label="Try again" onPress={() => reloadAppAsync()} />
+            <LogButton />
           </EmptyState>
         </Screen>
       ) : (
-        <BottomSheetModalProvider>
-          <Navigator />
-        </BottomSheetModalProvider>
+        <WithUnsavedNotice>
+          <BottomSheetModalProvider>
+            <Navigator />
+          </BottomSheetModalProvider>
+        </WithUnsavedNotice>
       )}
       <ToastHost />
     </Themed>

@@ -20,6 +20,9 @@ test('a screen that throws gives way to a screen with a way home', async () => {
   await launchApp();
   await press('Settings');
   await screen.findByText('Something went wrong');
+  await press('Error log');
+  await screen.findByText(/Showing a screen: Error/);
+  await press('Close');
   await press('Go to my songs');
   await screen.findByRole('heading', { name: 'My songs' });
   mend();

@@ -4,13 +4,13 @@ import { screen, waitFor } from '@testing-library/react-native';
 import fs from 'node:fs';
 
 import { readLyrics } from '@/domain/lyrics/lyrics-queries';
-import { readAppState } from '@/domain/preferences/preferences';
-import { MIGRATIONS } from '@/lib/db/migrations';
+import { readPreferences } from '@/domain/preferences/preferences';
+import { readLibraryBytes } from '@/domain/projects/assets';
+import { librarySwept } from '@/domain/projects/sweep';
+import { MIGRATIONS } from '@/lib/db/migrations/migrations';
 import { launchApp, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
-
-import { librarySwept } from '@/domain/projects/sweep';
 
 const FOLDER = 'src/testing/saved-libraries';
 
@@ -42,7 +42,9 @@ describe.each(fs.readdirSync(FOLDER))('the library saved by release %s', (releas
     ]);
     expect(filesBefore).toHaveLength(8);
     expect(disk.filesIn('Documents/songs')).toEqual(filesBefore);
-    expect(await readAppState()).toMatchObject({
+    const sizes = filesBefore.map((name) => fs.statSync(disk.at('Documents/songs', name)).size);
+    expect(await readLibraryBytes()).toBe(sizes.reduce((sum, size) => sum + size));
+    expect(await readPreferences()).toMatchObject({
       unlocked: true,
       theme: 'dark',
       rightsAck: true,

@@ -1,15 +1,15 @@
 import { loadIcons } from '@/components/ui/icon';
-import { newsOfInterrupted } from '@/domain/analysis/notices';
-import { projectsLoaded } from '@/domain/projects/projects-slice';
+import { endInterruptedAnalyses } from '@/domain/analysis/interrupted';
+import { interruptionNotice } from '@/domain/analysis/notices';
+import { readPreferences } from '@/domain/preferences/preferences';
+import { preferencesChanged } from '@/domain/preferences/preferences-slice';
 import { readProjects } from '@/domain/projects/project-queries';
-import { endInterruptedAnalyses } from '@/domain/projects/sweep';
-import { readAppState } from '@/domain/preferences/preferences';
-import { appStateChanged } from '@/domain/preferences/preferences-slice';
+import { projectsLoaded } from '@/domain/projects/projects-slice';
 import { NewerLibrary, openDatabase } from '@/lib/db/database';
+import { logAs } from '@/lib/log';
 import { TEMP_FOLDER } from '@/lib/platform/files/app-files';
 import { files } from '@/lib/platform/files/files';
 import { loadFonts } from '@/lib/platform/ui/fonts';
-
 import type { AppThunk } from '@/store/store';
 
 /** Loads all that the first screen needs. Gives what the singer must be told of the last run, if anything. */
@@ -17,19 +17,20 @@ export function startUp(): AppThunk<Promise<string | null>> {
   return async (dispatch) => {
     // The theme and the fonts are awaited even if the library fails, since its error is shown in them.
     const look = Promise.all([
-      readAppState().then((saved) => dispatch(appStateChanged(saved))),
+      readPreferences().then((saved) => dispatch(preferencesChanged(saved))),
       // Without them the system's font is used.
-      Promise.allSettled([loadFonts(), loadIcons()]),
+      loadFonts().catch(logAs('Loading the fonts')),
+      loadIcons().catch(logAs('Loading the icons')),
     ]);
     const library = async (): Promise<string | null> => {
       await openDatabase();
       dispatch(projectsLoaded(await readProjects()));
       // What cannot be removed now is tried again at the next start.
-      await files.remove(TEMP_FOLDER).catch(() => {});
-      return newsOfInterrupted(await dispatch(endInterruptedAnalyses()));
+      await files.remove(TEMP_FOLDER).catch(logAs('Emptying the temporary folder'));
+      return interruptionNotice(await dispatch(endInterruptedAnalyses()));
     };
-    const [, news] = await Promise.all([look, library().finally(() => look)]);
-    return news;
+    const [, notice] = await Promise.all([look, library().finally(() => look)]);
+    return notice;
   };
 }
 

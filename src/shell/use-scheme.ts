@@ -2,8 +2,8 @@ import { useEffect } from 'react';
 import { useColorScheme } from 'react-native';
 
 import type { Scheme } from '@/constants/theme';
-import { useAppSelector } from '@/store/hooks';
 import { chooseSystemLook } from '@/lib/platform/ui/appearance';
+import { useAppSelector } from '@/store/hooks';
 
 export function useSystemScheme(): Scheme {
   return useColorScheme() === 'dark' ? 'dark' : 'light';
@@ -11,7 +11,7 @@ export function useSystemScheme(): Scheme {
 
 /** The scheme that the singer's choice comes to. The system is told of the choice too, so call it once, at the root. */
 export function useScheme(): Scheme {
-  const theme = useAppSelector((state) => state.appState.theme);
+  const theme = useAppSelector((state) => state.preferences.theme);
   const system = useSystemScheme();
   useEffect(() => chooseSystemLook(theme), [theme]);
   return theme === 'system' ? system : theme;

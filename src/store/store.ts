@@ -1,26 +1,39 @@
-import { combineSlices, configureStore, type ThunkAction, type UnknownAction } from '@reduxjs/toolkit';
+import {
+  combineSlices,
+  configureStore,
+  createSlice,
+  type EnhancedStore,
+  type PayloadAction,
+  type Reducer,
+  type ThunkAction,
+  type ThunkDispatch,
+  type UnknownAction,
+} from '@reduxjs/toolkit';
 
-import { analysisSlice } from '@/domain/analysis/analysis-slice';
-import { librarySlice } from '@/domain/projects/projects-slice';
-import { lyricsSlice } from '@/domain/lyrics/lyrics-slice';
-import { mixerSlice } from '@/domain/mix/mix-slice';
-import { purchaseSlice } from '@/domain/purchase/purchase-slice';
-import { appStateSlice } from '@/domain/preferences/preferences-slice';
+import { SaveQueue, type SaveStatus } from './save-queue';
 
-const reducer = combineSlices(
-  analysisSlice,
-  appStateSlice,
-  librarySlice,
-  lyricsSlice,
-  mixerSlice,
-  purchaseSlice,
-);
-
-export function createStore(): ReturnType<typeof configureStore<RootState>> {
-  return configureStore({ reducer });
+/** Each slice adds its own field, with `declare module`, so that the store need import none of them. */
+export interface RootState {
+  saveStatus: SaveStatus;
 }
 
-export type RootState = ReturnType<typeof reducer>;
-export type AppStore = ReturnType<typeof createStore>;
-export type AppDispatch = AppStore['dispatch'];
-export type AppThunk<Result = Promise<void>> = ThunkAction<Result, RootState, undefined, UnknownAction>;
+export type AppDispatch = ThunkDispatch<RootState, SaveQueue, UnknownAction>;
+export type AppStore = EnhancedStore<RootState> & { dispatch: AppDispatch };
+export type AppThunk<Result = Promise<void>> = ThunkAction<Result, RootState, SaveQueue, UnknownAction>;
+
+type Slice = { reducerPath: keyof RootState; reducer: Reducer };
+
+const saveStatusSlice = createSlice({
+  name: 'saveStatus',
+  initialState: 'saved' as SaveStatus,
+  reducers: { changed: (_, { payload }: PayloadAction<SaveStatus>) => payload },
+});
+
+export function createStore(slices: readonly Slice[]): AppStore {
+  const saves = new SaveQueue((status) => store.dispatch(saveStatusSlice.actions.changed(status)));
+  const store: AppStore = configureStore({
+    reducer: combineSlices(saveStatusSlice, ...slices) as Reducer<RootState>,
+    middleware: (defaults) => defaults({ thunk: { extraArgument: saves } }),
+  });
+  return store;
+}

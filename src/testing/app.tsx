@@ -3,6 +3,8 @@ import { fireEvent, render, screen } from '@testing-library/react-native';
 import { ExpoRoot } from 'expo-router';
 import { getMockContext } from 'expo-router/testing-library';
 
+import { NO_ASSETS } from '@/domain/projects/assets';
+
 import { sqlite } from './fakes/expo-sqlite';
 import { picking } from './fakes/pickers';
 
@@ -42,4 +44,14 @@ export async function importFile(path) {
   await screen.findByRole('heading', { name: 'Preview' });
 }
 
-export const savedProjects = () => sqlite.rows('SELECT * FROM projects ORDER BY createdAt');
+/** The stored rows, oldest first, each with its assets' paths. */
+export const savedProjects = () =>
+  sqlite.rows('SELECT * FROM projects ORDER BY createdAt').map((row) => {
+    const assets = sqlite.rows("SELECT kind || 'Uri', path FROM assets WHERE projectId = ?", [row.id]);
+    return {
+      ...NO_ASSETS,
+      ...Object.fromEntries(assets.map(Object.values)),
+      ...row,
+      failure: JSON.parse(row.failure),
+    };
+  });

@@ -1,8 +1,8 @@
 import fs from 'node:fs';
 import path from 'node:path';
 
-import { writeTestMedia } from '../../scripts/test-media/test-media';
 import { disk } from './fakes/disk';
+import { writeTestMedia } from '../../scripts/test-media/test-media';
 
 /** Puts a file among the singer's own, outside the app: the test signal, or the given bytes. */
 export async function singersFile(name, content = {}) {

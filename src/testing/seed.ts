@@ -2,11 +2,11 @@ import { randomUUID } from 'node:crypto';
 import fs from 'node:fs';
 import path from 'node:path';
 
-import { openDatabase, query } from '@/lib/db/database';
-import { saveRow } from '@/lib/db/rows';
-import { disk } from './fakes/disk';
-
 import { NO_STEMS, stemPaths } from '@/domain/projects/project';
+import { insertProject } from '@/domain/projects/project-queries';
+import { openDatabase, query } from '@/lib/db/database';
+
+import { disk } from './fakes/disk';
 
 export function putFile(name) {
   const file = disk.at('Documents', name);
@@ -18,8 +18,8 @@ export function putFile(name) {
 export async function seedProject({ hasStems = true, ...fields }) {
   const id = randomUUID();
   const stems = {
-    accompanimentUri: `songs/${id}/take/accompaniment.wav`,
-    guideUri: `songs/${id}/take/guide.wav`,
+    accompanimentUri: `songs/${id}/stems/accompaniment.wav`,
+    guideUri: `songs/${id}/stems/guide.wav`,
     guideGain: 1,
   };
   const project = {
@@ -31,7 +31,7 @@ export async function seedProject({ hasStems = true, ...fields }) {
     ...fields,
   };
   await openDatabase();
-  await query((db) => saveRow(db, 'projects', project));
-  [project.sourceUri, project.thumbnailUri, ...stemPaths(project)].forEach(putFile);
+  [project.sourceUri, project.thumbnailUri, ...stemPaths(project)].filter(Boolean).forEach(putFile);
+  await query((db) => insertProject(db, project));
   return project;
 }

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 
-import { AnalysisScreen } from '@/features/analysis/analysis-screen';
 import { RoutedProject } from '@/domain/projects/routed-project';
+import { AnalysisScreen } from '@/features/analysis/analysis-screen';
 
 export default function AnalysisRoute(): ReactElement {
   return <RoutedProject screen={AnalysisScreen} />;

@@ -1,24 +1,31 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
-import type { RootState } from '@/store/store';
+import type { Failure } from '@/domain/projects/failure';
 import type { CancelSettings } from '@/lib/dsp/settings';
+import type { RootState } from '@/store/store';
 
-export type SongSettings = CancelSettings & { previewStartMs: number };
+export type PreviewSettings = CancelSettings & { previewStartMs: number };
 
-export type Ending = { phase: 'finished' | 'cancelled' } | { phase: 'failed'; failure: string };
+export type Ending = { phase: 'finished' | 'cancelled' } | { phase: 'failed'; failure: Failure };
 
-/** A song's latest analysis since the app was opened. */
+/** A project's latest analysis since the app was opened. */
 export type Run = ({ phase: 'running' | 'cancelling' } | Ending) & {
-  /** The song had tracks already, which stay until the new ones are whole. */
+  /** The project had stems already, which stay until the new ones are whole. */
   isRepeat: boolean;
 };
 
 type State = {
-  settings: Record<string, SongSettings | undefined>;
+  settings: Record<string, PreviewSettings | undefined>;
   runs: Record<string, Run | undefined>;
-  /** The song whose analysis is on screen. How any other ends is told in a toast. */
+  /** The project whose analysis is on screen. How any other ends is told in a toast. */
   watchedId: string | null;
 };
+
+declare module '@/store/store' {
+  interface RootState {
+    analysis: State;
+  }
+}
 
 type For<Fields> = PayloadAction<{ id: string } & Fields>;
 
@@ -28,10 +35,10 @@ export const analysisSlice = createSlice({
   name: 'analysis',
   initialState,
   reducers: {
-    settingsLoaded(state, { payload }: For<{ settings: SongSettings }>) {
+    settingsLoaded(state, { payload }: For<{ settings: PreviewSettings }>) {
       state.settings[payload.id] ??= payload.settings;
     },
-    settingsChanged(state, { payload }: For<{ changes: Partial<SongSettings> }>) {
+    settingsChanged(state, { payload }: For<{ changes: Partial<PreviewSettings> }>) {
       const settings = state.settings[payload.id];
       if (settings) Object.assign(settings, payload.changes);
     },
@@ -56,8 +63,8 @@ export function isActive(run: Run | undefined): boolean {
 
 export const selectRun = (state: RootState, id: string): Run | undefined => state.analysis.runs[id];
 
-export const selectIsAnalysing = (state: RootState): boolean =>
+export const selectIsAnalyzing = (state: RootState): boolean =>
   Object.values(state.analysis.runs).some(isActive);
 
-export const selectSongSettings = (state: RootState, id: string): SongSettings | undefined =>
+export const selectPreviewSettings = (state: RootState, id: string): PreviewSettings | undefined =>
   state.analysis.settings[id];

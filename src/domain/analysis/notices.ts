@@ -1,3 +1,4 @@
+import { describeFailure } from '@/domain/projects/failure';
 import type { Project } from '@/domain/projects/project';
 
 import type { Run } from './analysis-slice';
@@ -5,7 +6,7 @@ import type { Run } from './analysis-slice';
 export const TRACKS_KEPT = 'The song keeps its earlier tracks.';
 
 /** For ready songs that were being created again when the app was killed. */
-export function newsOfInterrupted(songs: Project[]): string | null {
+export function interruptionNotice(songs: Project[]): string | null {
   if (songs.length === 0) return null;
   return songs.length === 1
     ? `The app was closed while “${songs[0].title}” was being created again. ${TRACKS_KEPT}`
@@ -13,11 +14,11 @@ export function newsOfInterrupted(songs: Project[]): string | null {
 }
 
 /** What the singer must be told of an analysis that has ended, beyond what its screen shows if `isWatched`. */
-export function newsOf(run: Run, before: Project, after: Project, isWatched: boolean): string | null {
+export function endingNotice(run: Run, before: Project, after: Project, isWatched: boolean): string | null {
   const song = `“${after.title}”`;
   if (run.phase === 'cancelled') return run.isRepeat ? `Cancelled. ${TRACKS_KEPT}` : null;
   if (run.phase === 'failed') {
-    const reason = run.failure.replace(/\.?$/, '.');
+    const reason = describeFailure(run.failure).replace(/\.?$/, '.');
     return isWatched ? null : `${song} was not finished. ${reason}${run.isRepeat ? ` ${TRACKS_KEPT}` : ''}`;
   }
   if (after.isMono === before.isMono) return isWatched ? null : `${song} is ready to sing.`;

@@ -1,12 +1,18 @@
-import type { Project } from '@/domain/projects/project';
-import { updateAppState } from '@/domain/preferences/preferences-slice';
-import type { AppThunk } from '@/store/store';
-import { loadSettings, saveSettings } from '@/lib/db/rows';
+import { changePreferences } from '@/domain/preferences/preferences-slice';
+import { selectProject } from '@/domain/projects/projects-slice';
+import { loadSettings } from '@/lib/db/rows';
 import { DEFAULT_CANCEL_SETTINGS } from '@/lib/dsp/settings';
 import { snap, type Range } from '@/lib/numbers';
 import { PREVIEW_MS } from '@/lib/stems/preview';
+import { changeStored, storedSettings, type Stored } from '@/store/saving';
+import type { AppThunk } from '@/store/store';
 
-import { selectSongSettings, settingsChanged, settingsLoaded, type SongSettings } from './analysis-slice';
+import {
+  selectPreviewSettings,
+  settingsChanged,
+  settingsLoaded,
+  type PreviewSettings,
+} from './analysis-slice';
 
 /** Past the introduction, where most songs have a voice. */
 const DEFAULT_START_SHARE = 0.3;
@@ -16,32 +22,32 @@ export function startRange(durationMs: number): Range {
   return { min: 0, max: Math.max(0, durationMs - PREVIEW_MS), step: 100 };
 }
 
-type Song = Pick<Project, 'id' | 'durationMs'>;
+const stored = (id: string): Stored<PreviewSettings> =>
+  storedSettings('cancelSettings', id, selectPreviewSettings);
 
-export function loadSongSettings({ id, durationMs }: Song): AppThunk<Promise<SongSettings>> {
+export function loadPreviewSettings(id: string): AppThunk<Promise<PreviewSettings>> {
   return async (dispatch, getState) => {
-    const known = selectSongSettings(getState(), id);
+    const known = selectPreviewSettings(getState(), id);
     if (known) return known;
+    const durationMs = selectProject(getState(), id)?.durationMs ?? 0;
     const fresh = {
       ...DEFAULT_CANCEL_SETTINGS,
-      keepInstruments: getState().appState.keepInstruments,
+      keepInstruments: getState().preferences.keepInstruments,
       previewStartMs: snap(durationMs * DEFAULT_START_SHARE, startRange(durationMs)),
     };
     const settings = await loadSettings('cancelSettings', id, fresh);
-    // So that a later choice for another song leaves this one alone. Create saves them again.
-    if (settings === fresh) await saveSettings('cancelSettings', id, fresh).catch(() => {});
-    dispatch(settingsLoaded({ id, settings }));
+    const loaded = settingsLoaded({ id, settings });
+    // Fresh ones are saved, so that a later choice for another project leaves this one alone.
+    if (settings === fresh) dispatch(changeStored(stored(id), loaded));
+    else dispatch(loaded);
     return settings;
   };
 }
 
-/** Shows the change at once, and rejects if it could not be saved. */
-export function changeSongSettings(id: string, changes: Partial<SongSettings>): AppThunk {
-  return async (dispatch, getState) => {
-    dispatch(settingsChanged({ id, changes }));
-    const settings = selectSongSettings(getState(), id);
-    if (settings) await saveSettings('cancelSettings', id, settings);
+export function changePreviewSettings(id: string, changes: Partial<PreviewSettings>): AppThunk<void> {
+  return (dispatch) => {
+    dispatch(changeStored(stored(id), settingsChanged({ id, changes })));
     const { keepInstruments } = changes;
-    if (keepInstruments !== undefined) await dispatch(updateAppState({ keepInstruments }));
+    if (keepInstruments !== undefined) dispatch(changePreferences({ keepInstruments }));
   };
 }

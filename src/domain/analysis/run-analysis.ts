@@ -1,28 +1,30 @@
 import { randomUUID } from 'expo-crypto';
 
 import { showToast } from '@/components/ui/toast';
+import { failureOf } from '@/domain/projects/failure';
+import { NO_STEMS, parentOf, projectFolder, stemPaths, type Project } from '@/domain/projects/project';
+import type { ProjectChanges } from '@/domain/projects/project-queries';
 import {
+  discardFiles,
   projectChanged,
   selectProject,
   settleProject,
   updateProject,
 } from '@/domain/projects/projects-slice';
-import { NO_STEMS, projectFolder, stemPaths, type Project } from '@/domain/projects/project';
-import type { ProjectChanges } from '@/domain/projects/project-queries';
+import { withSourcePcm } from '@/domain/projects/source-pcm';
 import { librarySwept } from '@/domain/projects/sweep';
-import type { AppThunk } from '@/store/store';
+import { abortedWhen } from '@/lib/aborted-when';
 import { StorageFull } from '@/lib/bytes';
-import { saveSettings } from '@/lib/db/rows';
 import { Cancelled, createJob, partOf, type Job } from '@/lib/job';
+import { logError } from '@/lib/log';
 import { files } from '@/lib/platform/files/files';
 import { pause } from '@/lib/platform/ui/pause';
 import { stemBytes, writeStems, type Stems } from '@/lib/stems/write-stems';
+import type { AppThunk } from '@/store/store';
 
-import { abortedWhen } from '@/lib/aborted-when';
 import { isActive, runChanged, selectRun, type Ending } from './analysis-slice';
-import { newsOf } from './notices';
-import { loadSongSettings } from './preview-settings';
-import { describeTrouble, withSongSound } from '@/domain/projects/source-pcm';
+import { endingNotice } from './notices';
+import { loadPreviewSettings } from './preview-settings';
 
 function fieldsOf(stems: Stems): ProjectChanges {
   if (stems.isMono) return { ...NO_STEMS, isMono: true, originalUri: stems.original };
@@ -30,39 +32,36 @@ function fieldsOf(stems: Stems): ProjectChanges {
   return { ...NO_STEMS, isMono: false, accompanimentUri: accompaniment, guideUri: guide, guideGain };
 }
 
-/** What cannot be removed now is swept at the next start. */
-const discard = (path: string): Promise<void> => files.remove(path).catch(() => {});
-
-/** Writes a new take into a folder of its own, and only then makes it the project's. */
+/** Writes new stems into a folder of its own, and only then makes them the project's. */
 function makeStems(project: Project, job: Job): AppThunk {
   return async (dispatch, getState) => {
     const { id } = project;
     await librarySwept();
     const [earlierStem] = stemPaths(selectProject(getState(), id) ?? project);
     await dispatch(updateProject(id, { status: 'analyzing', progress: 0, failure: null }));
-    const settings = await dispatch(loadSongSettings(project));
-    await saveSettings('cancelSettings', id, settings);
+    const settings = await dispatch(loadPreviewSettings(id));
     if ((await files.freeBytes()) < stemBytes(project)) throw new StorageFull();
 
     const folder = `${projectFolder(id)}/${randomUUID()}`;
     try {
-      const stems = await withSongSound(project, partOf(job, 0, 0), (pcm) =>
+      const stems = await withSourcePcm(project, partOf(job, 0, 0), (pcm) =>
         writeStems(pcm, settings, files, folder, job),
       );
-      await job.breathe();
+      await job.checkpoint();
       await dispatch(updateProject(id, { ...fieldsOf(stems), status: 'ready', progress: 1 }));
     } catch (error) {
-      await discard(folder);
+      await discardFiles(folder);
       throw error;
     }
-    if (earlierStem) await discard(earlierStem.slice(0, earlierStem.lastIndexOf('/')));
+    if (earlierStem) await discardFiles(parentOf(earlierStem));
   };
 }
 
 /** Leaves the project as a run that made nothing should: still ready if it has tracks. */
 function stopShort(id: string, error: unknown): AppThunk<Promise<Ending>> {
   return async (dispatch, getState) => {
-    const failure = error instanceof Cancelled ? null : describeTrouble(error);
+    const failure = error instanceof Cancelled ? null : failureOf(error);
+    if (failure) logError('Analyzing', error);
     const project = selectProject(getState(), id);
     const changes: ProjectChanges =
       project && stemPaths(project).length > 0
@@ -74,17 +73,17 @@ function stopShort(id: string, error: unknown): AppThunk<Promise<Ending>> {
 }
 
 /**
- * Makes the song's tracks with its settings. It goes on whatever screen is shown, until it is
- * cancelled or the song is deleted, and it never rejects: how it ended is in the song's `Run`.
+ * Makes the project's stems with its settings. It goes on whatever screen is shown, until it is
+ * cancelled or the project is deleted, and it never rejects: how it ended is in the project's `Run`.
  */
-export function analyse(id: string): AppThunk {
+export function analyze(id: string): AppThunk {
   return async (dispatch, getState) => {
     const current = (): Project | undefined => selectProject(getState(), id);
     const before = current();
     if (!before || isActive(selectRun(getState(), id))) return;
     const isRepeat = stemPaths(before).length > 0;
     dispatch(runChanged({ id, run: { phase: 'running', isRepeat } }));
-    // Shown before it is saved, so that the save limit counts the song from this moment.
+    // Shown before it is saved, so that the save limit counts the project from this moment.
     dispatch(projectChanged({ id, changes: { status: 'analyzing', progress: 0 } }));
 
     const job = createJob({
@@ -99,10 +98,10 @@ export function analyse(id: string): AppThunk {
 
     const run = { ...ending, isRepeat };
     const after = current();
-    // Writing may have made the deleted song's folder anew.
-    if (!after) await discard(projectFolder(id));
-    const news = after && newsOf(run, before, after, getState().analysis.watchedId === id);
-    if (news) showToast(news);
+    // Writing may have made the deleted project's folder anew.
+    if (!after) await discardFiles(projectFolder(id));
+    const notice = after && endingNotice(run, before, after, getState().analysis.watchedId === id);
+    if (notice) showToast(notice);
     dispatch(runChanged({ id, run }));
   };
 }

@@ -2,47 +2,36 @@ import type { UnknownAction } from '@reduxjs/toolkit';
 import { randomUUID } from 'expo-crypto';
 
 import { showToast } from '@/components/ui/toast';
-import { showSaveFailure } from '@/components/ui/save-failure';
-import type { AppThunk } from '@/store/store';
+import { transact } from '@/lib/db/database';
 import type { Edited, Lines, NewId } from '@/lib/lyrics/edits';
 import { clamp } from '@/lib/numbers';
 import { Refusal } from '@/lib/refusal';
+import { changeStored } from '@/store/saving';
+import type { AppThunk } from '@/store/store';
 
 import { MAX_OFFSET_MS } from './lyrics';
 import { readLyrics, writeLyrics } from './lyrics-queries';
-import { edited, lyricsLoaded, saveFailed, saveStarted, saveSucceeded, type Edit } from './lyrics-slice';
+import { edited, lyricsLoaded, selectLyrics, type Edit } from './lyrics-slice';
 
 export function loadLyrics(projectId: string): AppThunk {
   return async (dispatch, getState) => {
-    if (getState().lyrics[projectId]) return dispatch(saveLyrics(projectId));
+    if (getState().lyrics[projectId]) return;
     dispatch(lyricsLoaded({ projectId, lyrics: await readLyrics(projectId) }));
-  };
-}
-
-/** Saves until the database has caught up. Edits made during one save go together in the next. */
-export function saveLyrics(projectId: string): AppThunk {
-  return async (dispatch, getState) => {
-    const entry = getState().lyrics[projectId];
-    if (!entry || entry.isSaving || entry.now === entry.saved) return;
-    dispatch(saveStarted({ projectId }));
-    try {
-      await writeLyrics(projectId, entry.saved, entry.now);
-    } catch {
-      dispatch(saveFailed({ projectId }));
-      if (!entry.hasFailed) showSaveFailure();
-      return;
-    }
-    dispatch(saveSucceeded({ projectId, saved: entry.now }));
-    await dispatch(saveLyrics(projectId));
   };
 }
 
 /** Shows one of the slice's changes at once, and saves it. */
 export function commit(action: UnknownAction & { payload: { projectId: string } }): AppThunk<void> {
-  return (dispatch) => {
-    dispatch(action);
-    void dispatch(saveLyrics(action.payload.projectId));
-  };
+  const { projectId } = action.payload;
+  return changeStored(
+    {
+      projectId,
+      name: 'lyrics',
+      select: (state) => selectLyrics(state, projectId),
+      write: (lyrics, saved) => transact((db) => writeLyrics(db, projectId, lyrics, saved)),
+    },
+    action,
+  );
 }
 
 /** Applies an edit to the newest lines. One that is refused changes nothing, says why and gives `undefined`. */

@@ -1,7 +1,8 @@
 import { randomUUID } from 'expo-crypto';
 
-import { query, transact, type Db } from '@/lib/db/database';
-import { loadSettings, saveRow } from '@/lib/db/rows';
+import { query, type Db } from '@/lib/db/database';
+import { loadSettings, saveSettings } from '@/lib/db/rows';
+import { logError } from '@/lib/log';
 import { appendLines, type Lines } from '@/lib/lyrics/edits';
 import type { LyricLine } from '@/lib/lyrics/line';
 import { parseLyrics } from '@/lib/lyrics/parse';
@@ -44,12 +45,16 @@ async function writeLines(db: Db, projectId: string, saved: Lines, lines: Lines)
   }
 }
 
-/** Takes the database from `saved` to `lyrics`, wholly or not at all. */
-export function writeLyrics(projectId: string, saved: Lyrics, { lines, ...meta }: Lyrics): Promise<void> {
-  return transact(async (db) => {
-    await writeLines(db, projectId, saved.lines, lines);
-    await saveRow(db, 'lyricMeta', { ...meta, projectId });
-  });
+/** Takes the database from `saved` to `lyrics`. Call it within a transaction. */
+export async function writeLyrics(
+  db: Db,
+  projectId: string,
+  lyrics: Lyrics,
+  saved = NO_LYRICS,
+): Promise<void> {
+  const [{ lines, ...meta }, { lines: savedLines, ...savedMeta }] = [lyrics, saved];
+  if (lines !== savedLines) await writeLines(db, projectId, savedLines, lines);
+  await saveSettings(db, 'lyricMeta', projectId, meta, savedMeta);
 }
 
 /** Gives a new project the lyrics from its file's tags. Those past the limits are left out: the song still imports. */
@@ -58,5 +63,6 @@ export async function insertTagLyrics(db: Db, projectId: string, text: string): 
     await writeLines(db, projectId, [], appendLines([], parseLyrics(text), randomUUID).lines);
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
+    logError('Reading the lyrics in a file’s tags', error);
   }
 }

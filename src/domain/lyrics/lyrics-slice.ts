@@ -1,16 +1,13 @@
 import { createSlice, original, type PayloadAction } from '@reduxjs/toolkit';
 
+import type { RootState } from '@/store/store';
+
 import type { Lyrics, Version } from './lyrics';
 
 const UNDO_DEPTH = 200;
 
 export type LyricsEntry = {
   now: Lyrics;
-  /** What the database holds. */
-  saved: Lyrics;
-  isSaving: boolean;
-  /** The last save failed. What it held is still in `now`, and goes with the next. */
-  hasFailed: boolean;
   past: Version[];
   future: Version[];
   /** Names the run of edits, such as keystrokes in one line, that the last undo step is still gathering. */
@@ -37,6 +34,12 @@ function travel(entry: LyricsEntry, from: 'past' | 'future', to: 'past' | 'futur
 
 type State = Partial<Record<string, LyricsEntry>>;
 
+declare module '@/store/store' {
+  interface RootState {
+    lyrics: State;
+  }
+}
+
 /** Entries are replaced whole, so that a line which an edit left alone is still the same object. */
 function onEntry<Payload = object>(change: (entry: LyricsEntry, payload: Payload) => LyricsEntry) {
   return (draft: object, { payload }: For<Payload>): State => {
@@ -46,13 +49,16 @@ function onEntry<Payload = object>(change: (entry: LyricsEntry, payload: Payload
   };
 }
 
+export const selectLyrics = (state: RootState, projectId: string): Lyrics | undefined =>
+  state.lyrics[projectId]?.now;
+
 export const lyricsSlice = createSlice({
   name: 'lyrics',
   initialState: {} as State,
   reducers: {
     /** What is already here may be newer than the database, so it stays. */
     lyricsLoaded(draft, { payload: { projectId, lyrics } }: For<{ lyrics: Lyrics }>): State {
-      const entry = { now: lyrics, saved: lyrics, isSaving: false, hasFailed: false, past: [], future: [] };
+      const entry = { now: lyrics, past: [], future: [] };
       return { [projectId]: entry, ...original(draft) };
     },
     edited: onEntry<Edit>((entry, { changes, run }) => ({
@@ -69,16 +75,7 @@ export const lyricsSlice = createSlice({
     })),
     undone: onEntry((entry) => travel(entry, 'past', 'future')),
     redone: onEntry((entry) => travel(entry, 'future', 'past')),
-    saveStarted: onEntry((entry) => ({ ...entry, isSaving: true })),
-    saveSucceeded: onEntry<{ saved: Lyrics }>((entry, { saved }) => ({
-      ...entry,
-      saved,
-      isSaving: false,
-      hasFailed: false,
-    })),
-    saveFailed: onEntry((entry) => ({ ...entry, isSaving: false, hasFailed: true })),
   },
 });
 
-export const { lyricsLoaded, edited, noted, undone, redone, saveStarted, saveSucceeded, saveFailed } =
-  lyricsSlice.actions;
+export const { lyricsLoaded, edited, noted, undone, redone } = lyricsSlice.actions;

@@ -4,8 +4,8 @@ import { Pill } from '@/components/ui/pill';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
 import { formatSigned } from '@/lib/format';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 import { MAX_OFFSET_MS } from './lyrics';
 import { shiftOffset } from './lyrics-actions';

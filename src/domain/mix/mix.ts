@@ -1,4 +1,3 @@
-import type { Volumes } from '@/domain/playback/open-playback';
 import { EFFECT_PRESETS, type EffectSettings, type PresetName } from '@/lib/effects/settings';
 import type { Range } from '@/lib/numbers';
 
@@ -13,6 +12,9 @@ export type MixSettings = Faders &
     abEndMs: number | null;
     countIn: boolean;
   };
+
+/** What each player plays at, from 0 to 1. */
+export type Volumes = { song: number; guide: number; beats: number };
 
 export type MixChanges = Partial<MixSettings>;
 

@@ -1,3 +1,4 @@
+import { logAs } from '@/lib/log';
 import { clamp } from '@/lib/numbers';
 
 import type { Clock } from './clock';
@@ -67,7 +68,7 @@ export class Follower {
     this.setRate(1);
     void this.track.seek(Math.min(ms, this.track.durationMs));
     // The system may have stopped it. If it refuses again, the next jump tries again.
-    this.start(ms).catch(() => {});
+    this.start(ms).catch(logAs('Starting a follower'));
     this.isTrialOfLead = true;
     this.restsUntil = performance.now() + this.restMs;
     this.restMs = Math.min(this.restMs * 2, REST_MS.longest);

@@ -1,3 +1,5 @@
+import type { Volumes } from '@/domain/mix/mix';
+import { logAs } from '@/lib/log';
 import { openPlayer, type Player } from '@/lib/platform/audio/player';
 
 import { storeBeats } from './beats';
@@ -6,9 +8,6 @@ import { Transport } from './transport';
 
 /** Stored paths. `beats` is whether the count-in may be wanted. */
 export type Sounds = { song: string; guide: string | null; beats: boolean };
-
-/** Each from 0 to 1. */
-export type Volumes = Record<keyof Sounds, number>;
 
 export type Playback = { transport: Transport; setVolumes(volumes: Volumes): void; release(): void };
 
@@ -19,11 +18,7 @@ export async function openPlayback(sounds: Sounds, onRefusal: () => void): Promi
     openPlayer(sounds.song, { onEnd: () => transport?.reachEnd(), onInterruption: () => transport?.pause() }),
     sounds.guide === null ? undefined : openPlayer(sounds.guide),
     // With no room to store its sound, the count-in is still seen.
-    sounds.beats
-      ? storeBeats()
-          .then(openPlayer)
-          .catch(() => undefined)
-      : undefined,
+    sounds.beats ? storeBeats().then(openPlayer).catch(logAs('Loading the count-in')) : undefined,
   ] as const;
   const outcomes = await Promise.allSettled(openings);
   const release = (): void => {

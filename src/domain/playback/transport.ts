@@ -1,3 +1,4 @@
+import { logError } from '@/lib/log';
 import { clamp } from '@/lib/numbers';
 
 import { Clock } from './clock';
@@ -23,7 +24,7 @@ const READ_MS = { running: 250, starting: 20 };
 /** A player that stands still for this long has been stopped from outside. */
 const STALL_MS = 3000;
 /** The sound waits no longer for the picture, which can catch up unnoticed. */
-const PICTURE_PATIENCE_MS = 250;
+const PICTURE_TIMEOUT_MS = 250;
 /** Timers are no finer than this. */
 const NEAR_MS = 4;
 
@@ -132,11 +133,11 @@ export class Transport {
     const { song } = this.parts;
     song.pause();
     this.clock.set(ms);
-    const patience = new Promise((resolve) => this.picture && setTimeout(resolve, PICTURE_PATIENCE_MS));
+    const timeout = new Promise((resolve) => this.picture && setTimeout(resolve, PICTURE_TIMEOUT_MS));
     this.parking = Promise.allSettled([
       song.seek(ms),
       this.guide?.park(ms),
-      Promise.race([this.picture?.park(ms), patience]),
+      Promise.race([this.picture?.park(ms), timeout]),
     ]);
   }
 
@@ -166,7 +167,8 @@ export class Transport {
     try {
       await this.parts.beats?.seek(0);
       if (isCurrent()) await this.parts.beats?.play();
-    } catch {
+    } catch (error) {
+      logError('Starting playback', error);
       if (isCurrent()) this.refuse();
     }
     const startsAt = performance.now() + COUNT_IN.beats * COUNT_IN.beatMs;
@@ -188,7 +190,8 @@ export class Transport {
     const ms = this.positionMs();
     try {
       await Promise.all([this.parts.song.play(), this.guide?.start(ms), this.picture?.start(ms)]);
-    } catch {
+    } catch (error) {
+      logError('Starting playback', error);
       if (isCurrent()) this.refuse();
     }
     if (!isCurrent()) return;

@@ -2,10 +2,11 @@ import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, useState } from 'react';
 
 import { showToast } from '@/components/ui/toast';
+import type { Volumes } from '@/domain/mix/mix';
 import type { Project } from '@/domain/projects/project';
 import { hold } from '@/lib/async';
 
-import { openPlayback, type Playback, type Volumes } from './open-playback';
+import { openPlayback, type Playback } from './open-playback';
 import type { Transport } from './transport';
 
 /** Both are `null` while the sound loads. `failure` is for the singer. */
@@ -13,7 +14,7 @@ export type PlaybackState = { transport: Transport | null; failure: string | nul
 
 const REFUSED = 'The song cannot play just now. A call or another app may be using the sound.';
 
-/** An analysed project's sound, for as long as the screen lives. It pauses when the screen loses focus. */
+/** An analyzed project's sound, for as long as the screen lives. It pauses when the screen loses focus. */
 export function usePlayback(project: Project, volumes: Volumes, { countsIn = false } = {}): PlaybackState {
   const song = project.accompanimentUri ?? project.originalUri;
   const guide = project.guideUri;

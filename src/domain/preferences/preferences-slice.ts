@@ -1,23 +1,33 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
+import { changeStored, type Stored } from '@/store/saving';
 import type { AppThunk } from '@/store/store';
 
-import { DEFAULT_APP_STATE, writeAppState, type AppState } from './preferences';
+import { DEFAULT_PREFERENCES, writePreferences, type Preferences } from './preferences';
 
-export const appStateSlice = createSlice({
-  name: 'appState',
-  initialState: DEFAULT_APP_STATE,
+declare module '@/store/store' {
+  interface RootState {
+    preferences: Preferences;
+  }
+}
+
+export const preferencesSlice = createSlice({
+  name: 'preferences',
+  initialState: DEFAULT_PREFERENCES,
   reducers: {
-    appStateChanged: (state, { payload }: PayloadAction<Partial<AppState>>) => ({ ...state, ...payload }),
+    preferencesChanged: (state, { payload }: PayloadAction<Partial<Preferences>>) =>
+      void Object.assign(state, payload),
   },
 });
 
-export const { appStateChanged } = appStateSlice.actions;
+export const { preferencesChanged } = preferencesSlice.actions;
 
-/** Shows the change at once, and rejects if it could not be saved. */
-export function updateAppState(changes: Partial<AppState>): AppThunk {
-  return (dispatch) => {
-    dispatch(appStateChanged(changes));
-    return writeAppState(changes);
-  };
+const STORED: Stored<Preferences> = {
+  name: 'preferences',
+  select: (state) => state.preferences,
+  write: writePreferences,
+};
+
+export function changePreferences(changes: Partial<Preferences>): AppThunk<void> {
+  return changeStored(STORED, preferencesChanged(changes));
 }

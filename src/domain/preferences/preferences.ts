@@ -1,35 +1,39 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
+import * as v from 'valibot';
 
-export type AppState = {
-  unlocked: boolean;
-  theme: 'system' | 'light' | 'dark';
-  rightsAck: boolean;
-  /** The singer's last choice of "Keep centre instruments", which a new song starts with. */
-  keepInstruments: boolean;
-};
+import { changedFields } from '@/lib/changed-fields';
 
-export const DEFAULT_APP_STATE: AppState = {
-  unlocked: false,
-  theme: 'system',
-  rightsAck: false,
-  keepInstruments: false,
-};
+/** A missing or bad value reads as `fallback`. */
+const field = <Value>(
+  schema: v.GenericSchema<unknown, Value>,
+  fallback: NoInfer<Value>,
+): v.GenericSchema<unknown, Value> =>
+  v.fallback(v.pipe(v.string(), v.parseJson(), schema), () => fallback) as v.GenericSchema<unknown, Value>;
+
+const SCHEMA = v.object({
+  unlocked: field(v.boolean(), false),
+  theme: field(v.picklist(['system', 'light', 'dark']), 'system'),
+  rightsAck: field(v.boolean(), false),
+  /** The singer's last choice of "Keep centre instruments", which a new project starts with. */
+  keepInstruments: field(v.boolean(), false),
+});
+
+/** The spec's AppState. */
+export type Preferences = v.InferOutput<typeof SCHEMA>;
+
+export const DEFAULT_PREFERENCES: Preferences = v.parse(SCHEMA, {});
 
 /** Each field is JSON under a key of its own, so that two saves never overwrite each other. */
-const keyOf = (field: string): string => `appState.${field}`;
+const keyOf = (name: string): string => `appState.${name}`;
 
-export async function readAppState(): Promise<AppState> {
-  const fields = Object.keys(DEFAULT_APP_STATE);
-  const saved = new Map(await AsyncStorage.multiGet(fields.map(keyOf)));
-  const found = fields.flatMap((field) => {
-    const json = saved.get(keyOf(field));
-    return json ? [[field, JSON.parse(json)]] : [];
-  });
-  return { ...DEFAULT_APP_STATE, ...Object.fromEntries(found) };
+export async function readPreferences(): Promise<Preferences> {
+  const names = Object.keys(SCHEMA.entries);
+  const saved = new Map(await AsyncStorage.multiGet(names.map(keyOf)));
+  return v.parse(SCHEMA, Object.fromEntries(names.map((name) => [name, saved.get(keyOf(name))])));
 }
 
-export async function writeAppState(changes: Partial<AppState>): Promise<void> {
-  await AsyncStorage.multiSet(
-    Object.entries(changes).map(([field, value]) => [keyOf(field), JSON.stringify(value)]),
-  );
+export async function writePreferences(values: Partial<Preferences>, saved?: Preferences): Promise<void> {
+  const changes = Object.entries(changedFields(values, saved));
+  if (changes.length === 0) return;
+  await AsyncStorage.multiSet(changes.map(([name, value]) => [keyOf(name), JSON.stringify(value)]));
 }

@@ -12,7 +12,7 @@ import type { Project } from './project';
 
 type Props = { project: Pick<Project, 'sourceKind' | 'thumbnailUri'>; size?: number };
 
-export function SongArtwork({ project, size = 48 }: Props): ReactElement {
+export function ProjectArtwork({ project, size = 48 }: Props): ReactElement {
   const { placeholderStart, placeholderEnd } = usePalette();
   const uri = useFileUri(project.thumbnailUri);
   return (

@@ -1,9 +1,11 @@
 import type { MediaKind } from '@/lib/media/media';
 
+import type { AssetUris } from './assets';
+import type { Failure } from './failure';
+
 export type ProjectStatus = 'imported' | 'analyzing' | 'ready' | 'failed';
 
-/** Each `…Uri` is a path relative to the app's data folder, inside `projectFolder`. */
-export type Project = {
+export type Project = AssetUris & {
   id: string;
   title: string;
   sourceUri: string;
@@ -20,15 +22,10 @@ export type Project = {
   isMono: boolean;
   status: ProjectStatus;
   progress: number;
-  /** Why the status is `failed`, in words for the singer. */
-  failure: string | null;
-  accompanimentUri: string | null;
-  guideUri: string | null;
+  /** Why the status is `failed`. */
+  failure: Failure | null;
   /** How much louder the guide file is than the voice was in the song. */
   guideGain: number | null;
-  /** A mono project's decoded sound, which it has in place of the two stems. */
-  originalUri: string | null;
-  thumbnailUri: string | null;
   createdAt: string;
   updatedAt: string;
 };
@@ -40,13 +37,24 @@ export const NO_STEMS = {
   originalUri: null,
 } as const;
 
-export const SONGS_FOLDER = 'songs';
-
-export function projectFolder(id: string): string {
-  return `${SONGS_FOLDER}/${id}`;
+export function failedWith(
+  failure: Failure,
+): Pick<Project, keyof typeof NO_STEMS | 'status' | 'progress' | 'failure'> {
+  return { ...NO_STEMS, status: 'failed', progress: 0, failure };
 }
 
-/** The sound files that an analysis made: none, a mono song's one, or the two stems. */
+export const PROJECTS_FOLDER = 'songs';
+
+export function projectFolder(id: string): string {
+  return `${PROJECTS_FOLDER}/${id}`;
+}
+
+/** The folder that holds `path`, or empty for one at the top. */
+export function parentOf(path: string): string {
+  return path.slice(0, Math.max(0, path.lastIndexOf('/')));
+}
+
+/** The sound files that an analysis made: none, a mono project's one, or the two stems. */
 export function stemPaths({ accompanimentUri, guideUri, originalUri }: Project): string[] {
   return [accompanimentUri, guideUri, originalUri].filter((path) => path !== null);
 }

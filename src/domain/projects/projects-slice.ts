@@ -1,17 +1,25 @@
-import { createEntityAdapter, createSlice } from '@reduxjs/toolkit';
+import { createEntityAdapter, createSlice, type EntityState } from '@reduxjs/toolkit';
 
-import type { AppThunk, RootState } from '@/store/store';
+import { logAs, logError } from '@/lib/log';
 import { files } from '@/lib/platform/files/files';
+import type { AppThunk, RootState } from '@/store/store';
 
+import { readAssets } from './assets';
 import { projectFolder, type Project } from './project';
 import { deleteProjectRow, updateProjectRow, type ProjectChanges } from './project-queries';
+
+declare module '@/store/store' {
+  interface RootState {
+    projects: EntityState<Project, string>;
+  }
+}
 
 const projects = createEntityAdapter<Project>({
   sortComparer: (a, b) => Number(a.createdAt < b.createdAt) - Number(a.createdAt > b.createdAt),
 });
 
-export const librarySlice = createSlice({
-  name: 'library',
+export const projectsSlice = createSlice({
+  name: 'projects',
   initialState: projects.getInitialState(),
   reducers: {
     projectsLoaded: projects.setAll,
@@ -22,9 +30,9 @@ export const librarySlice = createSlice({
   },
 });
 
-export const { projectsLoaded, projectAdded, projectChanged, projectRemoved } = librarySlice.actions;
+export const { projectsLoaded, projectAdded, projectChanged, projectRemoved } = projectsSlice.actions;
 
-const selectors = projects.getSelectors((state: RootState) => state.library);
+const selectors = projects.getSelectors((state: RootState) => state.projects);
 
 /** Newest first. */
 export const selectProjects = selectors.selectAll;
@@ -42,14 +50,24 @@ export function updateProject(id: string, changes: ProjectChanges): AppThunk {
 /** For a state that the next start would work out again: on a full disk it is shown though it is not saved. */
 export function settleProject(id: string, changes: ProjectChanges): AppThunk {
   return (dispatch) =>
-    dispatch(updateProject(id, changes)).catch(() => void dispatch(projectChanged({ id, changes })));
+    dispatch(updateProject(id, changes)).catch((error) => {
+      logError('Saving a project', error);
+      dispatch(projectChanged({ id, changes }));
+    });
+}
+
+/** What cannot be removed now is swept at the next start. */
+export function discardFiles(path: string): Promise<void> {
+  return files.remove(path).catch(logAs('Removing a project’s files'));
 }
 
 export function deleteProject(id: string): AppThunk {
-  return async (dispatch) => {
+  return async (dispatch, _getState, saves) => {
+    const assets = await readAssets(id);
     await deleteProjectRow(id);
     dispatch(projectRemoved(id));
-    // The song is gone either way: files that cannot be removed now are swept at the next start.
-    await files.remove(projectFolder(id)).catch(() => {});
+    saves.discard(id);
+    for (const { path } of assets) await discardFiles(path);
+    await discardFiles(projectFolder(id));
   };
 }

@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 
 import { PromptDialog } from '@/components/ui/prompt-dialog';
-import { useAppDispatch } from '@/store/hooks';
-import { SAVE_FAILED } from '@/components/ui/save-failure';
+import { saveFailure } from '@/components/ui/save-failure';
 import { cleanTitle, MAX_TITLE_LENGTH } from '@/lib/media/limits';
+import { useAppDispatch } from '@/store/hooks';
 
-import { updateProject } from './projects-slice';
 import type { Project } from './project';
+import { updateProject } from './projects-slice';
 
 export function RenameDialog({ project, onClose }: { project: Project; onClose: () => void }): ReactElement {
   const dispatch = useAppDispatch();
@@ -14,7 +14,7 @@ export function RenameDialog({ project, onClose }: { project: Project; onClose: 
   async function save(typed: string): Promise<string | void> {
     const title = cleanTitle(typed);
     if (!title) return 'Give the song a title.';
-    return dispatch(updateProject(project.id, { title })).catch(() => SAVE_FAILED);
+    return dispatch(updateProject(project.id, { title })).catch(saveFailure);
   }
 
   return (

@@ -6,9 +6,9 @@ import { EmptyState } from '@/components/ui/empty-state';
 import { Screen } from '@/components/ui/screen';
 import { useAppSelector } from '@/store/hooks';
 
-import { selectProject } from './projects-slice';
 import { stemPaths, type Project } from './project';
 import { openingHref } from './project-routes';
+import { selectProject } from './projects-slice';
 
 type Props = { screen: ComponentType<{ project: Project }>; needsStems?: boolean };
 

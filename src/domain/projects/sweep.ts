@@ -1,84 +1,73 @@
-import type { AppThunk } from '@/store/store';
+import { query } from '@/lib/db/database';
+import { logAs } from '@/lib/log';
 import { files } from '@/lib/platform/files/files';
+import type { AppThunk } from '@/store/store';
 
-import { selectProjects, settleProject, updateProject } from './projects-slice';
-import { NO_STEMS, projectFolder, SONGS_FOLDER, stemPaths, type Project } from './project';
+import { readAssets, uriField, writeAssets, type Asset } from './assets';
+import { failedWith, parentOf, PROJECTS_FOLDER, stemPaths, type Project } from './project';
 import type { ProjectChanges } from './project-queries';
+import { selectProjects, updateProject } from './projects-slice';
 
-const INTERRUPTED = 'The app was closed before this song was finished.';
-const STEMS_GONE = 'This song’s karaoke tracks are no longer on the device. Retry makes them again.';
-export const SOURCE_GONE =
-  'This song’s file is no longer on the device. Delete the song and import it again.';
-
-/**
- * Ends the analyses that were running when the app was killed. A song that still has its old stems stays
- * ready, so its badge shows nothing of this: those songs are the result.
- */
-export function endInterruptedAnalyses(): AppThunk<Promise<Project[]>> {
-  return async (dispatch, getState) => {
-    const interrupted = selectProjects(getState()).filter(({ status }) => status === 'analyzing');
-    const kept = interrupted.filter((project) => stemPaths(project).length > 0);
-    for (const project of interrupted) {
-      const changes = kept.includes(project)
-        ? { status: 'ready' as const, progress: 1 }
-        : failed(INTERRUPTED);
-      await dispatch(settleProject(project.id, changes));
-    }
-    return kept;
-  };
-}
-
-function failed(failure: string): ProjectChanges {
-  return { ...NO_STEMS, status: 'failed', progress: 0, failure };
-}
-
-/** What must change so that the project claims no file that is gone. Whole stems keep a song singable. */
-function repairOf(project: Project, present: Set<string>): ProjectChanges | undefined {
+/** What must change so that the project claims no file that is gone. Whole stems keep it singable. */
+function repairOf(project: Project, lost: Asset[]): ProjectChanges {
+  const isLost = (path: string): boolean => lost.some((asset) => asset.path === path);
   const stems = stemPaths(project);
-  const hasSource = present.has(project.sourceUri);
-  if (!stems.every((path) => present.has(path))) return failed(hasSource ? STEMS_GONE : SOURCE_GONE);
-  if (hasSource) return undefined;
-  if (stems.length === 0 && project.failure !== SOURCE_GONE) return failed(SOURCE_GONE);
-  return project.thumbnailUri === null ? undefined : { thumbnailUri: null };
+  const hasSource = !isLost(project.sourceUri);
+  // The source keeps its row, since a project cannot be without one.
+  const dropped = lost.filter(({ kind }) => kind !== 'source').map(({ kind }) => [uriField(kind), null]);
+  const changes: ProjectChanges = Object.fromEntries(dropped);
+  if (stems.some(isLost))
+    return { ...changes, ...failedWith({ code: hasSource ? 'stems-gone' : 'source-gone' }) };
+  if (hasSource) return changes;
+  if (stems.length === 0 && project.failure?.code !== 'source-gone') {
+    return { ...changes, ...failedWith({ code: 'source-gone' }) };
+  }
+  return project.sourceKind === 'video' && project.thumbnailUri
+    ? { ...changes, thumbnailUri: null }
+    : changes;
 }
 
-/** Whole folders where no project owns them, else single files. */
-function orphansAmong(paths: string[], projects: Project[]): Set<string> {
-  const folders = new Set(projects.map(({ id }) => projectFolder(id)));
-  const used = new Set(
-    projects.flatMap((project) => [project.sourceUri, project.thumbnailUri, ...stemPaths(project)]),
-  );
-  return new Set(
-    paths
-      .filter((path) => !used.has(path))
-      .map((path) => {
-        const folder = path.split('/', 2).join('/');
-        return folders.has(folder) ? path : folder;
-      }),
-  );
+/** The topmost files and folders that neither are an asset nor hold one. */
+function orphansAmong(paths: string[], assets: Asset[]): string[] {
+  const used = new Set<string>();
+  for (const asset of assets) for (let path = asset.path; path; path = parentOf(path)) used.add(path);
+  used.add(PROJECTS_FOLDER);
+  return paths.filter((path) => !used.has(path) && used.has(parentOf(path)));
+}
+
+async function measureUnmeasured(assets: Asset[]): Promise<void> {
+  for (const { projectId, kind, path, bytes } of assets) {
+    if (bytes === null) await query((db) => writeAssets(db, projectId, { [uriField(kind)]: path }));
+  }
 }
 
 let sweep: Promise<void> = Promise.resolve();
 
-/** Marks the projects whose files are gone, and removes the files that no project has. */
+/** Marks the projects whose files are gone, and removes the files and folders that no project has. */
 export function sweepLibrary(): AppThunk {
   return (dispatch, getState) => {
     const run = async (): Promise<void> => {
-      const paths = await files.list(SONGS_FOLDER);
+      const paths = await files.list(PROJECTS_FOLDER);
       const present = new Set(paths);
+      const lost = (await readAssets()).filter(({ path }) => !present.has(path));
       for (const project of selectProjects(getState())) {
-        const repair = repairOf(project, present);
-        if (repair) await dispatch(updateProject(project.id, repair));
+        const repair = repairOf(
+          project,
+          lost.filter(({ projectId }) => projectId === project.id),
+        );
+        if (Object.keys(repair).length > 0) await dispatch(updateProject(project.id, repair));
       }
-      for (const orphan of orphansAmong(paths, selectProjects(getState()))) await files.remove(orphan);
+      const assets = await readAssets();
+      for (const orphan of orphansAmong(paths, assets)) await files.remove(orphan);
+      await measureUnmeasured(assets.filter(({ path }) => present.has(path)));
     };
     // Nothing is lost if it fails, and the next start tries again.
-    sweep = run().catch(() => {});
+    sweep = run().catch(logAs('Sweeping the library'));
     return sweep;
   };
 }
 
-/** Await it before writing a song's files, which the sweep would take for orphans. */
+/** Await it before writing a project's files, which the sweep would take for orphans. */
 export function librarySwept(): Promise<void> {
   return sweep;
 }

@@ -1,6 +1,7 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
-import { appStateChanged } from '@/domain/preferences/preferences-slice';
+import { preferencesChanged } from '@/domain/preferences/preferences-slice';
+import { logError } from '@/lib/log';
 import type { AppThunk } from '@/store/store';
 
 import { localPurchaseService as service } from './local-purchase-service';
@@ -11,6 +12,12 @@ export type StoreAnswer = { call: StoreCall; result: PurchaseResult | RestoreRes
 
 /** It outlasts the sheet, so that closing and opening it again cannot start a second purchase. */
 type PurchaseState = { price?: string; pending?: StoreCall; answer?: StoreAnswer };
+
+declare module '@/store/store' {
+  interface RootState {
+    purchase: PurchaseState;
+  }
+}
 
 export const purchaseSlice = createSlice({
   name: 'purchase',
@@ -32,9 +39,10 @@ export function askStore(call: StoreCall): AppThunk {
     try {
       if (call === 'offer') return void dispatch(priceLearned(await service.getOffer()));
       const result = await service[call]();
-      dispatch(appStateChanged({ unlocked: await service.isUnlocked() }));
+      dispatch(preferencesChanged({ unlocked: await service.isUnlocked() }));
       dispatch(storeAnswered({ call, result }));
     } catch (error) {
+      logError('Asking the store', error);
       const isUnreachable = call === 'offer' || error instanceof StoreUnreachable;
       dispatch(storeAnswered({ call, result: isUnreachable ? 'unreachable' : 'failed' }));
     }

@@ -2,10 +2,10 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { BackHandler } from 'react-native';
 
-import { seedProject } from '@/testing/seed';
-import { writeAppState } from '@/domain/preferences/preferences';
+import { writePreferences } from '@/domain/preferences/preferences';
 import { launchApp, press } from '@/testing/app';
 import { picking } from '@/testing/fakes/pickers';
+import { seedProject } from '@/testing/seed';
 
 import { localPurchaseService as service, TEST_STORE_KEY } from './local-purchase-service';
 
@@ -16,12 +16,12 @@ const setTestStore = (store) => AsyncStorage.setItem(TEST_STORE_KEY, JSON.string
 const banner = () => screen.queryByRole('button', { name: /^Get unlimited songs/ });
 const heading = (name) => screen.findByRole('heading', { name });
 
-async function seedSongs(...statuses) {
+async function seedProjects(...statuses) {
   for (const [index, status] of statuses.entries()) {
     await seedProject({ title: `Song ${index}`, status, hasStems: status === 'ready' });
   }
 }
-const fillLibrary = () => seedSongs('ready', 'ready', 'ready', 'analyzing', 'failed');
+const fillLibrary = () => seedProjects('ready', 'ready', 'ready', 'analyzing', 'failed');
 
 async function openFromSettings() {
   await launchApp();
@@ -40,7 +40,7 @@ function holdPurchase() {
 
 describe('the save limit', () => {
   test('songs that are only imported take no slot', async () => {
-    await seedSongs('ready', 'ready', 'analyzing', 'failed', 'imported', 'imported');
+    await seedProjects('ready', 'ready', 'analyzing', 'failed', 'imported', 'imported');
     await launchApp();
     expect(screen.getByText('4 of 5 free songs used')).toBeOnTheScreen();
     await press('Add a song');
@@ -73,7 +73,7 @@ describe('the save limit', () => {
 
   test('a link straight to Import does not get round it', async () => {
     await fillLibrary();
-    await writeAppState({ rightsAck: true });
+    await writePreferences({ rightsAck: true });
     await launchApp('/import');
     await press('Browse files');
     await heading('Purchase');

@@ -9,7 +9,7 @@ export function selectSlotsUsed(state: RootState, exceptId?: string): number {
 }
 
 export function selectUnlocked(state: RootState): boolean {
-  return state.appState.unlocked;
+  return state.preferences.unlocked;
 }
 
 export function describeSlots(used: number): string {

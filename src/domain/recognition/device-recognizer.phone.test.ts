@@ -1,7 +1,6 @@
+import { requireOptionalNativeModule } from 'expo';
 import fs from 'node:fs';
 import { fileURLToPath } from 'node:url';
-
-import { requireOptionalNativeModule } from 'expo';
 import { Platform } from 'react-native';
 
 import { files } from '@/lib/platform/files/files';
@@ -15,7 +14,7 @@ jest.mock('expo', () => ({
   requireOptionalNativeModule: jest.fn(() => null),
 }));
 
-test('a build without the module has no recogniser', () => {
+test('a build without the module has no recognizer', () => {
   expect(deviceRecognizer()).toBeNull();
 });
 

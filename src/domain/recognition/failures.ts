@@ -35,7 +35,7 @@ const KNOWN: Record<string, () => RecognitionError> = {
   untimed: failure.tooOld,
 };
 
-/** What a `Hearing`'s error means for the singer, if it is a failure at all. */
+/** What a `Transcript`'s error means for the singer, if it is a failure at all. */
 export function failureOf(error: string): RecognitionError | null {
   return NO_WORDS.includes(error) ? null : (KNOWN[error] ?? failure.other)();
 }

@@ -1,13 +1,14 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import { SAMPLE_SONG } from '@/constants/sample-song';
+import { sleep } from '@/lib/async';
+
 import {
   RecognitionError,
   type LyricRecognizer,
   type RecognitionErrorKind,
   type TimedWord,
 } from './recognizer';
-import { sleep } from '@/lib/async';
 
 /** What a test tells it to answer. It is JSON in AsyncStorage (a browser's localStorage). */
 type Script = { words?: TimedWord[]; error?: RecognitionErrorKind; delayMs?: number };
@@ -23,7 +24,7 @@ function scripted({ words = [], error, delayMs = 0 }: Script): LyricRecognizer {
       for (let waitedMs = 0; waitedMs < delayMs; waitedMs += STEP_MS) {
         job?.report(waitedMs / delayMs);
         await sleep(STEP_MS);
-        await job?.breathe();
+        await job?.checkpoint();
       }
       if (error) throw new RecognitionError(error);
       return words;
@@ -32,7 +33,7 @@ function scripted({ words = [], error, delayMs = 0 }: Script): LyricRecognizer {
 }
 
 /**
- * A recogniser that hears nothing. Unless a test has set it, it knows only the sample song's words, and
+ * A recognizer that hears nothing. Unless a test has set it, it knows only the sample song's words, and
  * is `null` for any other song: canned words must never pass for a singer's lyrics.
  */
 export async function localRecognizer(isSample: boolean): Promise<LyricRecognizer | null> {

@@ -1,10 +1,10 @@
 // The native code cannot be compiled without the phone SDKs. These are the checks that need neither.
-import fs from 'node:fs';
-import path from 'node:path';
 
 import kotlin from '@ast-grep/lang-kotlin';
 import swift from '@ast-grep/lang-swift';
 import { parse, registerDynamicLanguage } from '@ast-grep/napi';
+import fs from 'node:fs';
+import path from 'node:path';
 
 import { inCopy, runTool } from '@/testing/native-project';
 
@@ -52,7 +52,7 @@ test.each([SWIFT_MODULE, `${KOTLIN}/OnDeviceSpeechModule.kt`])(
   },
 );
 
-test('neither side can reach a network recogniser', () => {
+test('neither side can reach a network recognizer', () => {
   expect(read(SWIFT_MODULE)).toContain('request.requiresOnDeviceRecognition = true');
   expect(read(`${KOTLIN}/SpeechSession.kt`).match(/SpeechRecognizer\.create\w+/g)).toEqual([
     'SpeechRecognizer.createOnDeviceSpeechRecognizer',

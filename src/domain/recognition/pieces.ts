@@ -5,7 +5,7 @@ import { toPcm16 } from '@/lib/stems/wav';
 
 export const SPEECH_RATE = 16_000;
 
-/** The recognisers are safest under a minute. No piece is longer than this. */
+/** The recognizers are safest under a minute. No piece is longer than this. */
 const LONGEST = 50 * SPEECH_RATE;
 /** Where a piece may end. What is left after it is never too short to hear. */
 const EARLIEST_CUT = 25 * SPEECH_RATE;
@@ -69,7 +69,7 @@ export async function* speechPieces(pcm: PcmSource, job: Job): AsyncGenerator<Pi
     }
     held.set(block, filled);
     filled += block.length;
-    await job.breathe();
+    await job.checkpoint();
   }
   yield piece(filled);
 }

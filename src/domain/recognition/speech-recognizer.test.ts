@@ -113,7 +113,7 @@ describe('a failure has its kind and names its cause', () => {
     await expectFailure(phone, 'needs_connection', 'Recognition needs a connection', 'ja');
     expect(phone.speech.download).toHaveBeenCalledWith('ja-JP');
     expect(phone.speech.recognize).not.toHaveBeenCalled();
-    // Freeing the recogniser would drop the request.
+    // Freeing the recognizer would drop the request.
     expect(phone.speech.cancel).not.toHaveBeenCalled();
   });
 
@@ -154,7 +154,7 @@ describe('a failure has its kind and names its cause', () => {
     await expectFailure(phone, 'failed', 'Not enough storage');
   });
 
-  test('a recogniser that never answers, which is then stopped', async () => {
+  test('a recognizer that never answers, which is then stopped', async () => {
     jest.useFakeTimers();
     const phone = setUp();
     phone.speech.recognize.mockImplementation(never);

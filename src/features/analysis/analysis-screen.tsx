@@ -8,19 +8,19 @@ import { Screen } from '@/components/ui/screen';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SIZE } from '@/constants/theme';
-import type { Project } from '@/domain/projects/project';
-import { openingHref, projectHref } from '@/domain/projects/project-routes';
-import { SongArtwork } from '@/domain/projects/project-artwork';
-import { useSaveGate } from '@/domain/purchase/use-save-gate';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { useIsWide } from '@/hooks/use-is-wide';
-import { StorageFull } from '@/lib/bytes';
-import { formatBytes, formatPercent } from '@/lib/format';
-import { stemBytes } from '@/lib/stems/write-stems';
-
 import { cancelAsked, isActive, runWatched, selectRun, type Run } from '@/domain/analysis/analysis-slice';
 import { TRACKS_KEPT } from '@/domain/analysis/notices';
-import { analyse } from '@/domain/analysis/run-analysis';
+import { analyze } from '@/domain/analysis/run-analysis';
+import { describeFailure, type Failure } from '@/domain/projects/failure';
+import type { Project } from '@/domain/projects/project';
+import { ProjectArtwork } from '@/domain/projects/project-artwork';
+import { openingHref, projectHref } from '@/domain/projects/project-routes';
+import { useSaveGate } from '@/domain/purchase/use-save-gate';
+import { useIsWide } from '@/hooks/use-is-wide';
+import { formatBytes, formatPercent } from '@/lib/format';
+import { stemBytes } from '@/lib/stems/write-stems';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
+
 import { useTimeLeft } from './use-time-left';
 
 function nextHref(project: Project, run: Run | undefined): Href {
@@ -41,9 +41,9 @@ export function AnalysisScreen({ project }: { project: Project }): ReactElement 
     }, [dispatch, id]),
   );
 
-  if (run?.phase === 'failed') return <Failure project={project} reason={run.failure} />;
+  if (run?.phase === 'failed') return <Failed project={project} failure={run.failure} />;
   if (!isActive(run) && (status === 'failed' || status === 'analyzing')) {
-    return <Failure project={project} reason={project.failure ?? 'The analysis was interrupted.'} />;
+    return <Failed project={project} failure={project.failure ?? { code: 'interrupted' }} />;
   }
   return (
     <>
@@ -68,7 +68,7 @@ function Progress({ project, isCancelling }: { project: Project; isCancelling: b
         alignItems="center"
         justifyContent="center"
       >
-        <SongArtwork project={project} size={144} />
+        <ProjectArtwork project={project} size={144} />
         <YStack width="100%" maxWidth={SIZE.dialog} flexShrink={1} gap="$md" paddingHorizontal="$sm">
           <Text kind="section" numberOfLines={2} textAlign={isWide ? 'left' : 'center'} marginBottom="$sm">
             {title}
@@ -101,11 +101,12 @@ function Progress({ project, isCancelling }: { project: Project; isCancelling: b
   );
 }
 
-function Failure({ project, reason }: { project: Project; reason: string }): ReactElement {
+function Failed({ project, failure }: { project: Project; failure: Failure }): ReactElement {
   const dispatch = useAppDispatch();
   const { id, title, status } = project;
   const gate = useSaveGate(id);
-  const isFull = reason === new StorageFull().message;
+  const reason = describeFailure(failure);
+  const isFull = failure.code === 'storage-full';
   const advice = isFull
     ? `“${title}” needs ${formatBytes(stemBytes(project))} free while its tracks are made. Free some space, then retry.`
     : reason;
@@ -116,7 +117,7 @@ function Failure({ project, reason }: { project: Project; reason: string }): Rea
         title={isFull ? reason : `“${title}” was not finished`}
         message={status === 'ready' ? `${advice} ${TRACKS_KEPT}` : advice}
       >
-        <Button label="Retry" icon="refresh" onPress={() => gate.through(() => dispatch(analyse(id)))} />
+        <Button label="Retry" icon="refresh" onPress={() => gate.through(() => dispatch(analyze(id)))} />
         <Button
           label="Back to Preview"
           look="plain"

@@ -3,14 +3,13 @@ import { router } from 'expo-router';
 import fs from 'node:fs';
 
 import { projectHref } from '@/domain/projects/project-routes';
-import { seedProject } from '@/testing/seed';
 import { files } from '@/lib/platform/files/files';
 import { importFile, launchApp, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { fakePlayers } from '@/testing/fakes/expo-audio';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 import { singersFile } from '@/testing/media';
-
+import { seedProject } from '@/testing/seed';
 import { voiceShare } from '@/testing/voice-share';
 
 const onScreen = (name) => screen.findByRole('heading', { name });
@@ -130,13 +129,13 @@ test.each(['before', 'during'])('a disk that fills %s the analysis fails it unti
   disk.freeBytes = 1000;
   await goOn();
   await onScreen('Not enough storage');
-  expect([saved().status, saved().failure, madeFiles()]).toEqual(['failed', 'Not enough storage', []]);
+  expect([saved().status, saved().failure, madeFiles()]).toEqual(['failed', { code: 'storage-full' }, []]);
   disk.freeBytes = 1e9;
   await press('Retry');
   await onScreen('Lyrics');
 });
 
-test('a song analysed again keeps its tracks through a cancel and a failure, then swaps them', async () => {
+test('a song analyzed again keeps its tracks through a cancel and a failure, then swaps them', async () => {
   const { accompanimentUri } = await previewAgain();
   const earlier = madeFiles();
   let goOn = await createAndHold();

@@ -5,12 +5,12 @@ import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { IconButton } from '@/components/ui/icon-button';
 import { Screen } from '@/components/ui/screen';
-import { UnlockBanner } from './unlock-banner';
+import { selectProjects } from '@/domain/projects/projects-slice';
 import { useSaveGate } from '@/domain/purchase/use-save-gate';
 import { useAppSelector } from '@/store/hooks';
 
-import { selectProjects } from '@/domain/projects/projects-slice';
-import { SongList } from './project-list';
+import { ProjectList } from './project-list';
+import { UnlockBanner } from './unlock-banner';
 
 export function HomeScreen(): ReactElement {
   const projects = useAppSelector(selectProjects);
@@ -42,7 +42,7 @@ export function HomeScreen(): ReactElement {
           </EmptyState>
         </>
       ) : (
-        <SongList projects={projects} header={<UnlockBanner />} />
+        <ProjectList projects={projects} header={<UnlockBanner />} />
       )}
       {gate.sheet}
     </Screen>

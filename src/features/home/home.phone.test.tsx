@@ -1,11 +1,14 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import fs from 'node:fs';
 
-import { launchApp, press, savedProjects } from '@/testing/app';
+import { librarySwept } from '@/domain/projects/sweep';
+import { sleep } from '@/lib/async';
+import { files } from '@/lib/platform/files/files';
+import { launchApp, openImport, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
-
-import { librarySwept } from '@/domain/projects/sweep';
+import { picking } from '@/testing/fakes/pickers';
+import { singersFile } from '@/testing/media';
 import { putFile, seedProject } from '@/testing/seed';
 
 const rowNames = () =>
@@ -96,8 +99,39 @@ describe('start-up', () => {
     expect(disk.filesIn('Documents')).toEqual(owned);
   });
 
+  test('keeps a file of any kind that has a row, and removes empty folders', async () => {
+    const { id } = await seedProject({});
+    putFile(`songs/${id}/later/cover.png`);
+    sqlite.rows(`INSERT INTO assets VALUES (?, 'later', ?, 1)`, [id, `songs/${id}/later/cover.png`]);
+    const owned = fs.readdirSync(disk.at('Documents'), { recursive: true });
+    for (const folder of [`${id}/half-made`, 'empty/too']) {
+      fs.mkdirSync(disk.at('Documents/songs', folder), { recursive: true });
+    }
+    await launchAndSweep();
+    expect(fs.readdirSync(disk.at('Documents'), { recursive: true })).toEqual(owned);
+  });
+
+  test('holds an import back until the sweep is over', async () => {
+    const { list } = files;
+    let endListing;
+    const listing = jest.spyOn(files, 'list').mockImplementationOnce(async (folder) => {
+      await new Promise((resolve) => (endListing = resolve));
+      return list(folder);
+    });
+    await launchApp();
+    await openImport();
+    picking.next = { path: await singersFile('Song.wav', { seconds: 1, sampleRate: 8000 }) };
+    await press('Browse files');
+    // Far longer than so short a file takes to import.
+    await sleep(1500);
+    expect([savedProjects(), disk.filesIn('Documents/songs')]).toEqual([[], []]);
+    endListing();
+    await waitFor(() => expect(savedProjects()).toHaveLength(1));
+    listing.mockRestore();
+  });
+
   test.each([
-    [false, { status: 'failed', failure: expect.stringContaining('closed before') }],
+    [false, { status: 'failed', failure: { code: 'interrupted' } }],
     [true, { status: 'ready', failure: null }],
   ])('ends an analysis that was killed (older stems: %p)', async (hasStems, ending) => {
     await seedProject({ status: 'analyzing', hasStems });
@@ -120,18 +154,10 @@ describe('start-up', () => {
   });
 
   test.each([
-    [
-      ['guideUri'],
-      true,
-      { status: 'failed', accompanimentUri: null, failure: expect.stringContaining('Retry') },
-    ],
+    [['guideUri'], true, { status: 'failed', accompanimentUri: null, failure: { code: 'stems-gone' } }],
     [['sourceUri'], true, { status: 'ready', thumbnailUri: null }],
-    [['sourceUri'], false, { status: 'failed', failure: expect.stringContaining('import it again') }],
-    [
-      ['sourceUri', 'guideUri'],
-      true,
-      { status: 'failed', failure: expect.stringContaining('import it again') },
-    ],
+    [['sourceUri'], false, { status: 'failed', failure: { code: 'source-gone' } }],
+    [['sourceUri', 'guideUri'], true, { status: 'failed', failure: { code: 'source-gone' } }],
   ])('marks a project that has lost its %p (stems: %p)', async (lost, hasStems, marked) => {
     const project = await seedProject({ hasStems, status: hasStems ? 'ready' : 'imported' });
     lost.forEach((field) => fs.rmSync(disk.at('Documents', project[field])));

@@ -3,37 +3,38 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 
 import { Dialog } from '@/components/ui/dialog';
+import { saveFailure } from '@/components/ui/save-failure';
 import { YStack } from '@/components/ui/stack';
+import { showToast } from '@/components/ui/toast';
 import { SPACE } from '@/constants/theme';
-import { useAppDispatch } from '@/store/hooks';
-import { showSaveFailure } from '@/components/ui/save-failure';
-
-import { deleteProject } from '@/domain/projects/projects-slice';
 import type { Project } from '@/domain/projects/project';
 import { openingHref } from '@/domain/projects/project-routes';
+import { deleteProject } from '@/domain/projects/projects-slice';
 import { RenameDialog } from '@/domain/projects/rename-dialog';
-import { SongMenu } from './project-menu';
-import { SongRow, type SongAction } from './project-row';
+import { useAppDispatch } from '@/store/hooks';
+
+import { ProjectMenu } from './project-menu';
+import { ProjectRow, type ProjectAction } from './project-row';
 
 type Props = { projects: Project[]; header: ReactElement };
 
-export function SongList({ projects, header }: Props): ReactElement {
+export function ProjectList({ projects, header }: Props): ReactElement {
   const dispatch = useAppDispatch();
   // The project outlasts its action, so that the menu has something to show while it slides away.
-  const [chosen, setChosen] = useState<{ project: Project; action?: SongAction }>();
+  const [chosen, setChosen] = useState<{ project: Project; action?: ProjectAction }>();
 
-  function act(action: SongAction, project: Project): void {
+  function act(action: ProjectAction, project: Project): void {
     if (action === 'open') router.navigate(openingHref(project));
     else setChosen({ project, action });
   }
 
-  function end(action: SongAction): void {
+  function end(action: ProjectAction): void {
     setChosen((now) => (now?.action === action ? { project: now.project } : now));
   }
 
   function remove({ id }: Project): void {
     end('delete');
-    dispatch(deleteProject(id)).catch(showSaveFailure);
+    dispatch(deleteProject(id)).catch((error) => showToast(saveFailure(error)));
   }
 
   return (
@@ -43,7 +44,7 @@ export function SongList({ projects, header }: Props): ReactElement {
         keyExtractor={({ id }) => id}
         renderItem={({ item }) => (
           <YStack paddingBottom="$sm">
-            <SongRow project={item} onAction={act} />
+            <ProjectRow project={item} onAction={act} />
           </YStack>
         )}
         ListHeaderComponent={header}
@@ -52,7 +53,7 @@ export function SongList({ projects, header }: Props): ReactElement {
         contentContainerStyle={{ paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm }}
       />
       {chosen && (
-        <SongMenu
+        <ProjectMenu
           project={chosen.project}
           open={chosen.action === 'menu'}
           onClose={() => end('menu')}

@@ -4,14 +4,19 @@ import type { ReactElement } from 'react';
 import { RowCard } from '@/components/ui/card';
 import { ActionRow } from '@/components/ui/row';
 import { Sheet } from '@/components/ui/sheet';
-
 import type { Project } from '@/domain/projects/project';
 import { projectHref } from '@/domain/projects/project-routes';
-import type { SongAction } from './project-row';
 
-type Props = { project: Project; open: boolean; onClose: () => void; onAction: (action: SongAction) => void };
+import type { ProjectAction } from './project-row';
 
-export function SongMenu({ project, open, onClose, onAction }: Props): ReactElement {
+type Props = {
+  project: Project;
+  open: boolean;
+  onClose: () => void;
+  onAction: (action: ProjectAction) => void;
+};
+
+export function ProjectMenu({ project, open, onClose, onAction }: Props): ReactElement {
   function visit(screen: 'lyrics' | 'preview'): void {
     onClose();
     router.push(projectHref(screen, project.id));

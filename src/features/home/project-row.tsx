@@ -11,12 +11,11 @@ import { Text } from '@/components/ui/text';
 import type { Tone } from '@/components/ui/tones';
 import { Touchable } from '@/components/ui/touchable';
 import { SIZE } from '@/constants/theme';
+import type { Project, ProjectStatus } from '@/domain/projects/project';
+import { ProjectArtwork } from '@/domain/projects/project-artwork';
 import { formatDuration, formatPercent } from '@/lib/format';
 
-import type { Project, ProjectStatus } from '@/domain/projects/project';
-import { SongArtwork } from '@/domain/projects/project-artwork';
-
-export type SongAction = 'open' | 'menu' | 'rename' | 'delete';
+export type ProjectAction = 'open' | 'menu' | 'rename' | 'delete';
 
 const BADGES: Record<ProjectStatus, { label: string; tone: Tone }> = {
   imported: { label: 'Imported', tone: 'neutral' },
@@ -25,9 +24,9 @@ const BADGES: Record<ProjectStatus, { label: string; tone: Tone }> = {
   failed: { label: 'Failed', tone: 'danger' },
 };
 
-type Props = { project: Project; onAction: (action: SongAction, project: Project) => void };
+type Props = { project: Project; onAction: (action: ProjectAction, project: Project) => void };
 
-export function SongRow({ project, onAction }: Props): ReactElement {
+export function ProjectRow({ project, onAction }: Props): ReactElement {
   const { title, status, progress, durationMs, isMono } = project;
   const swipe = useRef<SwipeableMethods>(null);
   const [swiped, setSwiped] = useRecyclingState(false, [project.id], () => swipe.current?.reset());
@@ -36,7 +35,7 @@ export function SongRow({ project, onAction }: Props): ReactElement {
   const statusLabel = status === 'analyzing' ? `${badge.label} ${formatPercent(progress)}` : badge.label;
   const duration = formatDuration(durationMs);
 
-  function choose(action: SongAction): void {
+  function choose(action: ProjectAction): void {
     swipe.current?.close();
     onAction(action, project);
   }
@@ -60,10 +59,10 @@ export function SongRow({ project, onAction }: Props): ReactElement {
           aria-label={[title, duration, statusLabel, ...(isMono ? ['Mono'] : [])].join(', ')}
           // A swipe ends in a press too.
           onPress={() => swiped || onAction('open', project)}
-          style={{ flex: 1, minHeight: SIZE.songRow }}
+          style={{ flex: 1, minHeight: SIZE.projectRow }}
         >
           <XStack paddingLeft={10} paddingVertical="$sm" gap="$md" alignItems="center">
-            <SongArtwork project={project} />
+            <ProjectArtwork project={project} />
             <YStack flex={1} gap="$xs">
               <Text kind="label" numberOfLines={1}>
                 {title}

@@ -5,10 +5,9 @@ import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { SPACE } from '@/constants/theme';
-import { useAppSelector } from '@/store/hooks';
-
 import { PurchaseSheet } from '@/domain/purchase/purchase-sheet';
 import { describeSlots, FREE_SONGS, selectSlotsUsed, selectUnlocked } from '@/domain/purchase/save-limit';
+import { useAppSelector } from '@/store/hooks';
 
 const TITLE = 'Get unlimited songs';
 

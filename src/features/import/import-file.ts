@@ -1,23 +1,24 @@
 import { randomUUID } from 'expo-crypto';
 
-import { projectAdded, selectProjects } from '@/domain/projects/projects-slice';
-import { NO_STEMS, projectFolder, type Project } from '@/domain/projects/project';
-import { librarySwept } from '@/domain/projects/sweep';
-import { insertTagLyrics } from '@/domain/lyrics/lyrics-queries';
 import { SAVE_FAILED } from '@/components/ui/save-failure';
-import type { AppThunk } from '@/store/store';
+import { insertTagLyrics } from '@/domain/lyrics/lyrics-queries';
+import { NO_ASSETS } from '@/domain/projects/assets';
+import { NO_STEMS, projectFolder, type Project } from '@/domain/projects/project';
+import { insertProject } from '@/domain/projects/project-queries';
+import { projectAdded, selectProjects } from '@/domain/projects/projects-slice';
+import { librarySwept } from '@/domain/projects/sweep';
 import { StorageFull, withFile, type ByteSource } from '@/lib/bytes';
 import { transact } from '@/lib/db/database';
-import { saveRow } from '@/lib/db/rows';
 import { judgeMono } from '@/lib/dsp/mono';
 import { formatBytes } from '@/lib/format';
 import type { Job } from '@/lib/job';
 import type { MediaFacts } from '@/lib/media/media';
 import { openMedia } from '@/lib/media/open-media';
+import { pieceDecoder } from '@/lib/platform/audio/piece-decoder';
 import { files } from '@/lib/platform/files/files';
 import type { PickedFile } from '@/lib/platform/files/picked-file';
-import { pieceDecoder } from '@/lib/platform/audio/piece-decoder';
 import { stemBytes } from '@/lib/stems/write-stems';
+import type { AppThunk } from '@/store/store';
 
 import { fingerprintOf } from './fingerprint';
 import { saveThumbnail } from './thumbnail';
@@ -49,7 +50,7 @@ const SPARE_BYTES = 20e6;
 type Checked = { facts: MediaFacts; isMono: boolean; fingerprint: string };
 
 /** Turns a picked file into a project. If it throws, no project and no file is left. */
-export function importSong(picked: PickedFile, options: ImportOptions): AppThunk<Promise<Project>> {
+export function importFile(picked: PickedFile, options: ImportOptions): AppThunk<Promise<Project>> {
   return async (dispatch, getState) => {
     const job = options.begin('checking');
     await librarySwept();
@@ -95,17 +96,18 @@ async function store(
     kind === 'video'
       ? await saveThumbnail(sourceUri, durationMs, `${projectFolder(id)}/thumbnail.jpg`, finishing)
       : null;
-  await finishing.breathe();
+  await finishing.checkpoint();
 
   const now = new Date().toISOString();
   const project: Project = {
+    ...NO_ASSETS,
     ...NO_STEMS,
     ...{ id, title, sourceUri, sourceKind: kind, ext, format, fingerprint, isSample, thumbnailUri },
     ...{ durationMs, channels, sampleRate, isMono },
     ...{ status: 'imported', progress: 0, failure: null, createdAt: now, updatedAt: now },
   };
   await transact(async (db) => {
-    await saveRow(db, 'projects', project);
+    await insertProject(db, project);
     if (facts.lyrics) await insertTagLyrics(db, id, facts.lyrics);
   }).catch((cause) => {
     throw new NotStored(SAVE_FAILED, { cause });
@@ -116,7 +118,7 @@ async function store(
 function copy(source: ByteSource, path: string, job: Job): Promise<void> {
   return files.write(path, async (append) => {
     for (let done = 0; done < source.size;) {
-      await job.breathe();
+      await job.checkpoint();
       const chunk = await source.read(done, COPY_CHUNK_BYTES);
       if (chunk.length === 0) throw new Error('The file became shorter while it was being copied.');
       await append(chunk);

@@ -11,10 +11,10 @@ import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SAMPLE_SONG } from '@/constants/sample-song';
 import { useSaveGate } from '@/domain/purchase/use-save-gate';
-import { useAppSelector } from '@/store/hooks';
 import { ACCEPTED_EXTENSIONS, MAX_DURATION_MS, NAMED_EXTENSIONS } from '@/lib/media/limits';
 import { pickers } from '@/lib/platform/files/pickers';
 import { openSystemSettings } from '@/lib/platform/ui/system-settings';
+import { useAppSelector } from '@/store/hooks';
 
 import { ImportProgress } from './import-progress';
 import { takePendingPick } from './pending-pick';
@@ -53,7 +53,7 @@ const GOOD_TO_KNOW = [
 ] as const;
 
 export function ImportScreen(): ReactElement {
-  const rightsAck = useAppSelector((state) => state.appState.rightsAck);
+  const rightsAck = useAppSelector((state) => state.preferences.rightsAck);
   const { work, failure, duplicate, start, cancel } = useImport();
   const photoAccess = usePhotoAccess();
   const gate = useSaveGate();

@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 
+import { logError } from '@/lib/log';
 import type { PickedFile } from '@/lib/platform/files/picked-file';
 import { pickers } from '@/lib/platform/files/pickers';
 
@@ -10,8 +11,9 @@ export async function resumePendingPick(): Promise<void> {
   try {
     pickers.sweep();
     pending = await pickers.takePendingVideo();
-  } catch {
+  } catch (error) {
     // The singer can pick again, and the next start sweeps again.
+    logError('Resuming a pick', error);
   }
   if (pending) router.push('/import');
 }

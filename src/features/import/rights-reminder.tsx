@@ -2,9 +2,8 @@ import type { ReactElement } from 'react';
 
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
-import { updateAppState } from '@/domain/preferences/preferences-slice';
+import { changePreferences } from '@/domain/preferences/preferences-slice';
 import { useAppDispatch } from '@/store/hooks';
-import { showSaveFailure } from '@/components/ui/save-failure';
 
 export const RIGHTS_REMINDER = 'Use only recordings that you hold the rights to, or have permission to use.';
 
@@ -17,10 +16,7 @@ export function RightsReminder(): ReactElement {
       title="Before you start"
       message={`${RIGHTS_REMINDER} Your files stay on this device: nothing is uploaded.`}
     >
-      <Button
-        label="I understand"
-        onPress={() => dispatch(updateAppState({ rightsAck: true })).catch(showSaveFailure)}
-      />
+      <Button label="I understand" onPress={() => dispatch(changePreferences({ rightsAck: true }))} />
     </Notice>
   );
 }

@@ -1,4 +1,5 @@
 import type { Job } from '@/lib/job';
+import { logAs } from '@/lib/log';
 import { files } from '@/lib/platform/files/files';
 import type { Frame } from '@/lib/platform/video/frame-grab';
 import { grabFrame } from '@/lib/platform/video/video-frames';
@@ -21,8 +22,8 @@ export async function saveThumbnail(
 ): Promise<string | null> {
   let best: Frame | undefined;
   for (const moment of MOMENTS) {
-    await job.breathe();
-    const frame = await grabFrame(videoPath, durationMs * moment).catch(() => undefined);
+    await job.checkpoint();
+    const frame = await grabFrame(videoPath, durationMs * moment).catch(logAs('Grabbing a frame'));
     if (frame && (!best || detailOf(frame) > detailOf(best))) best = frame;
     if (best && detailOf(best) >= ENOUGH_BYTES_PER_PIXEL) break;
   }

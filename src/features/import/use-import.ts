@@ -3,14 +3,15 @@ import { useEffect, useRef, useState } from 'react';
 
 import type { Project } from '@/domain/projects/project';
 import { openingHref } from '@/domain/projects/project-routes';
-import { useAppDispatch } from '@/store/hooks';
 import { StorageFull } from '@/lib/bytes';
-import { createJob } from '@/lib/job';
-import { pause } from '@/lib/platform/ui/pause';
+import { Cancelled, createJob } from '@/lib/job';
+import { logError } from '@/lib/log';
 import type { PickedFile } from '@/lib/platform/files/picked-file';
+import { pause } from '@/lib/platform/ui/pause';
 import { Refusal } from '@/lib/refusal';
+import { useAppDispatch } from '@/store/hooks';
 
-import { importSong, NotStored, type ImportStage } from './import-file';
+import { importFile, NotStored, type ImportStage } from './import-file';
 
 export type ImportWork = { stage: ImportStage | 'picking'; fileName?: string; fraction: number };
 
@@ -34,6 +35,7 @@ const UNREADABLE =
   'The file could not be read. If it is kept in the cloud, download it to this device and try again.';
 
 function explain(error: unknown, otherwise: string): string {
+  if (!(error instanceof Cancelled)) logError('Importing', error);
   if (error instanceof StorageFull) return `${error.message}. Free up some space and try again.`;
   return error instanceof Refusal || error instanceof NotStored ? error.message : otherwise;
 }
@@ -65,7 +67,7 @@ export function useImport(): ImportControls {
 
     const bringIn = (picked: PickedFile): Promise<void> =>
       dispatch(
-        importSong(picked, {
+        importFile(picked, {
           isSample,
           begin(stage) {
             const onProgress = (fraction: number): void =>

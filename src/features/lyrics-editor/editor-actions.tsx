@@ -4,10 +4,9 @@ import { Button } from '@/components/ui/button';
 import { IconButton } from '@/components/ui/icon-button';
 import { XStack } from '@/components/ui/stack';
 import { SPACE } from '@/constants/theme';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
-
 import { commit } from '@/domain/lyrics/lyrics-actions';
 import { redone, undone } from '@/domain/lyrics/lyrics-slice';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 type Props = { projectId: string; onDone: () => void };
 

@@ -3,21 +3,21 @@ import { useState, type ReactElement } from 'react';
 
 import { Notice } from '@/components/ui/notice';
 import { Screen } from '@/components/ui/screen';
+import type { Lyrics } from '@/domain/lyrics/lyrics';
+import { useOriginal } from '@/domain/playback/use-playback';
 import type { Project } from '@/domain/projects/project';
 import { projectHref } from '@/domain/projects/project-routes';
-import { useOriginal } from '@/domain/playback/use-playback';
 import { deviceRecognizer } from '@/domain/recognition/device-recognizer';
+import { localRecognizer } from '@/domain/recognition/local-recognizer';
+import { logAs } from '@/lib/log';
 
 import { EditorActions } from './editor-actions';
 import { LineEditor } from './line-editor';
-import { localRecognizer } from '@/domain/recognition/local-recognizer';
 import { LyricSources } from './lyric-sources';
-import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { PasteBox } from './paste-box';
 import { RecognitionDialog, type Recognition, type RecognitionEnd } from './recognition-dialog';
 import { ReplaceDialog } from './replace-dialog';
 import { TapSync } from './tap-sync';
-import { UnsavedNotice } from '@/shell/unsaved-notice';
 import { useNewLyrics } from './use-new-lyrics';
 
 const CHECK_DRAFT = 'This is a recognised draft. Check every line: sung words are often misheard.';
@@ -42,7 +42,8 @@ export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }
 
   async function offerRecognition(): Promise<void> {
     const device = deviceRecognizer();
-    const recognizer = device ?? (await localRecognizer(project.isSample).catch(() => null));
+    const recognizer =
+      device ?? (await localRecognizer(project.isSample).catch(logAs('Finding a recognizer'))) ?? null;
     setRecognition({ recognizer, isDemo: !device });
   }
 
@@ -68,12 +69,11 @@ export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }
     <LyricSources
       onType={showsBox ? undefined : () => setWantsBox(true)}
       onOpenFile={incoming.openFile}
-      onRecognise={isDenied ? undefined : () => void offerRecognition()}
+      onRecognize={isDenied ? undefined : () => void offerRecognition()}
     />
   );
   return (
     <Screen title="Lyrics" scroll={false} actions={<EditorActions projectId={project.id} onDone={finish} />}>
-      <UnsavedNotice projectId={project.id} />
       {showsBox ? (
         <PasteBox
           draft={lyrics.draft}

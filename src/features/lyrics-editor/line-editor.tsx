@@ -5,19 +5,19 @@ import { Button } from '@/components/ui/button';
 import { Footer } from '@/components/ui/screen';
 import { YStack } from '@/components/ui/stack';
 import { SIZE } from '@/constants/theme';
-import type { Project } from '@/domain/projects/project';
+import type { Lyrics } from '@/domain/lyrics/lyrics';
+import { editLines } from '@/domain/lyrics/lyrics-actions';
+import { OffsetStepper } from '@/domain/lyrics/offset-stepper';
 import type { Transport } from '@/domain/playback/transport';
-import { useAppDispatch } from '@/store/hooks';
+import type { Project } from '@/domain/projects/project';
 import { addLine } from '@/lib/lyrics/edits';
 import { hasWords, isTimed } from '@/lib/lyrics/line';
+import { useAppDispatch } from '@/store/hooks';
 
 import type { LineEdit, Place } from './line-edit';
 import { LineList } from './line-list';
 import { LinePanel } from './line-panel';
 import { LinePlayback } from './line-playback';
-import type { Lyrics } from '@/domain/lyrics/lyrics';
-import { editLines } from '@/domain/lyrics/lyrics-actions';
-import { OffsetStepper } from '@/domain/lyrics/offset-stepper';
 
 type Props = {
   project: Project;

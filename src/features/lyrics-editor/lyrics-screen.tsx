@@ -4,10 +4,10 @@ import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Screen } from '@/components/ui/screen';
 import { Spinner } from '@/components/ui/spinner';
+import { LOAD_FAILED, useLoadedLyrics } from '@/domain/lyrics/use-lyrics';
 import type { Project } from '@/domain/projects/project';
 
 import { Editor } from './editor';
-import { LOAD_FAILED, useLoadedLyrics } from '@/domain/lyrics/use-lyrics';
 
 export function LyricsScreen({ project }: { project: Project }): ReactElement {
   const { lyrics, retry } = useLoadedLyrics(project.id);

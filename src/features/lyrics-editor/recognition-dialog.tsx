@@ -5,20 +5,20 @@ import { Dialog } from '@/components/ui/dialog';
 import { Notice } from '@/components/ui/notice';
 import { ProgressBar } from '@/components/ui/progress-bar';
 import { showToast } from '@/components/ui/toast';
+import type { Lyrics } from '@/domain/lyrics/lyrics';
+import { commit } from '@/domain/lyrics/lyrics-actions';
+import { noted } from '@/domain/lyrics/lyrics-slice';
 import type { Project } from '@/domain/projects/project';
 import { RecognitionError, type LyricRecognizer } from '@/domain/recognition/recognizer';
-import { useAppDispatch } from '@/store/hooks';
 import { useStayAwake } from '@/hooks/use-stay-awake';
 import { createJob } from '@/lib/job';
 import { hasWords } from '@/lib/lyrics/line';
 import { pause } from '@/lib/platform/ui/pause';
+import { useAppDispatch } from '@/store/hooks';
 
 import { LanguagePicker } from './language-picker';
 import { languagesFor } from './languages';
-import type { Lyrics } from '@/domain/lyrics/lyrics';
-import { commit } from '@/domain/lyrics/lyrics-actions';
-import { noted } from '@/domain/lyrics/lyrics-slice';
-import { recognise } from './recognize-lyrics';
+import { recognizeLyrics } from './recognize-lyrics';
 
 export type RecognitionEnd = 'drafted' | 'denied' | 'type' | 'unchanged';
 
@@ -42,7 +42,7 @@ export function RecognitionDialog({ project, lyrics, recognizer, isDemo, onEnd }
     const { signal } = (running.current = new AbortController());
     setFraction(0);
     dispatch(
-      recognise(project, chosen, language, createJob({ signal, pause, onProgress: setFraction })),
+      recognizeLyrics(project, chosen, language, createJob({ signal, pause, onProgress: setFraction })),
     ).then(
       () => onEnd('drafted'),
       (thrown) => {

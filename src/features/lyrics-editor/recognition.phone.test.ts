@@ -1,10 +1,11 @@
+import * as device from '@/domain/recognition/device-recognizer';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen, waitFor } from '@testing-library/react-native';
 
-import { press } from '@/testing/app';
+import { localRecognizer, TEST_RECOGNIZER_KEY } from '@/domain/recognition/local-recognizer';
+import { press, savedProjects } from '@/testing/app';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 
-import { localRecognizer, TEST_RECOGNIZER_KEY } from '@/domain/recognition/local-recognizer';
 import { expectSaved, openEditor, paste } from './testing/editor';
 
 const WORDS = [
@@ -20,7 +21,7 @@ async function replaceWith(script) {
   await press('Replace');
 }
 
-test('left alone, the local recogniser knows the sample song and no other', async () => {
+test('left alone, the local recognizer knows the sample song and no other', async () => {
   expect(await localRecognizer(false)).toBeNull();
   const [first] = await (await localRecognizer(true)).recognize('guide.wav', 'en-US');
   expect(first.text).toBe('Sun');
@@ -54,4 +55,23 @@ test('a draft is split at pauses, marked as one to check, and can be undone', as
   expect(sqlite.rows('SELECT source FROM lyricMeta')).toEqual([{ source: 'recognized' }]);
   await press('Undo');
   await expectSaved(MINE);
+});
+
+test.each([
+  [2, 'guideUri'],
+  [1, 'originalUri'],
+])('with %i channels the recognizer is given the %s, and the chosen language', async (channels, stem) => {
+  const recognize = jest.fn(async () => WORDS);
+  const found = jest
+    .spyOn(device, 'deviceRecognizer')
+    .mockReturnValue({ requestPermission: async () => true, recognize });
+  await openEditor({ channels });
+  await press('Recognise');
+  await press('Other languages');
+  await press(/^Deutsch/, 'radio');
+  await press('Start');
+  await expectSaved(WORDS.map(Object.values));
+  expect(recognize.mock.calls).toEqual([[savedProjects()[0][stem], 'de-DE', expect.anything()]]);
+  expect(savedProjects()[0][stem]).toMatch(/\.wav$/);
+  found.mockRestore();
 });

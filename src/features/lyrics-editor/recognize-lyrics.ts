@@ -1,16 +1,15 @@
+import { editLines } from '@/domain/lyrics/lyrics-actions';
 import type { Project } from '@/domain/projects/project';
 import { RecognitionError, type LyricRecognizer } from '@/domain/recognition/recognizer';
-import type { AppThunk } from '@/store/store';
 import type { Job } from '@/lib/job';
 import { appendLines } from '@/lib/lyrics/edits';
 import { linesFromWords } from '@/lib/lyrics/words';
-
-import { editLines } from '@/domain/lyrics/lyrics-actions';
+import type { AppThunk } from '@/store/store';
 
 const NO_WORDS = 'No words were heard. Check the language, or type or paste the lyrics.';
 
-/** Puts a recognised draft in place of the song's lines. If it throws, nothing has changed. */
-export function recognise(
+/** Puts a recognized draft in place of the song's lines. If it throws, nothing has changed. */
+export function recognizeLyrics(
   project: Project,
   recognizer: LyricRecognizer,
   language: string,
@@ -21,7 +20,7 @@ export function recognise(
     if (voiceUri === null) throw new RecognitionError('failed');
     if (!(await recognizer.requestPermission())) throw new RecognitionError('permission_denied');
     const draft = linesFromWords(await recognizer.recognize(voiceUri, language, job));
-    await job.breathe();
+    await job.checkpoint();
     if (draft.length === 0) throw new RecognitionError('failed', NO_WORDS);
     dispatch(
       editLines(project.id, (_, newId) => appendLines([], draft, newId), {

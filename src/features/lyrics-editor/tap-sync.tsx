@@ -7,19 +7,18 @@ import { Screen } from '@/components/ui/screen';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { SPACE } from '@/constants/theme';
-import type { Project } from '@/domain/projects/project';
+import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { SeekBar } from '@/domain/playback/seek-bar';
 import type { PlaybackState } from '@/domain/playback/use-playback';
 import { useIsPlaying } from '@/domain/playback/use-transport';
+import type { Project } from '@/domain/projects/project';
 import { useIsWide } from '@/hooks/use-is-wide';
 import { useStayAwake } from '@/hooks/use-stay-awake';
 import { formatClock } from '@/lib/lyrics/clock';
 import { isTimed } from '@/lib/lyrics/line';
 import { onBackPress } from '@/lib/platform/ui/back-press';
 
-import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { TapButton } from './tap-button';
-import { UnsavedNotice } from '@/shell/unsaved-notice';
 import { useTapSync } from './use-tap-sync';
 
 type Props = PlaybackState & { project: Project; lyrics: Lyrics; from: number; onClose: () => void };
@@ -40,7 +39,6 @@ export function TapSync({ project, lyrics, from, transport, failure, onClose }: 
 
   return (
     <Screen title="Tap-sync" scroll={false} onBack={onClose}>
-      <UnsavedNotice projectId={project.id} />
       <YStack flex={1} flexDirection={isWide ? 'row' : 'column'}>
         <ScrollView
           style={{ flex: 1 }}

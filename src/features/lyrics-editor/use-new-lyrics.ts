@@ -1,7 +1,9 @@
 import { useState } from 'react';
 
 import { showToast } from '@/components/ui/toast';
-import { useAppDispatch } from '@/store/hooks';
+import type { Lyrics } from '@/domain/lyrics/lyrics';
+import { commit, editLines } from '@/domain/lyrics/lyrics-actions';
+import { noted } from '@/domain/lyrics/lyrics-slice';
 import { withFile } from '@/lib/bytes';
 import { appendLines } from '@/lib/lyrics/edits';
 import type { Line } from '@/lib/lyrics/line';
@@ -9,10 +11,8 @@ import { isLyricsFile, LYRICS_EXTENSIONS, readLyricsFile } from '@/lib/lyrics/ly
 import { parseLyrics } from '@/lib/lyrics/parse';
 import { pickers } from '@/lib/platform/files/pickers';
 import { Refusal } from '@/lib/refusal';
+import { useAppDispatch } from '@/store/hooks';
 
-import type { Lyrics } from '@/domain/lyrics/lyrics';
-import { commit, editLines } from '@/domain/lyrics/lyrics-actions';
-import { noted } from '@/domain/lyrics/lyrics-slice';
 import type { ReplaceQuestion } from './replace-dialog';
 
 /** Neither system has a type for .lrc, so a phone's picker must show every file. */

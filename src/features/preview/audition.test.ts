@@ -74,7 +74,8 @@ async function playing(options) {
 async function expectToHear(rig, sound, changes = {}) {
   const settings = { ...SETTINGS, ...changes };
   const window = await openPreview(pcmOf(SONG, { sampleRate }), settings.previewStartMs, createJob());
-  const sounds = { original: window.original(), ...(await window.render(settings, createJob())) };
+  const { accompaniment, guide } = await window.render(settings, createJob());
+  const sounds = { original: window.original(), karaoke: accompaniment, guide };
   expect(rig.heard().map(({ bytes }) => Buffer.compare(bytes, sounds[sound]))).toEqual([0]);
 }
 

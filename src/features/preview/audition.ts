@@ -1,13 +1,14 @@
+import type { PreviewSettings } from '@/domain/analysis/analysis-slice';
+import { abortedWhen } from '@/lib/aborted-when';
 import type { FileStore } from '@/lib/bytes';
 import { measureWaveform } from '@/lib/dsp/waveform';
 import { Cancelled, createJob, type Job } from '@/lib/job';
+import { logAs, logError } from '@/lib/log';
 import type { PcmSource } from '@/lib/pcm';
 import type { Player, PlayerEvents } from '@/lib/platform/audio/player';
 import { openPreview, type PreviewWindow } from '@/lib/stems/preview';
 
-import { abortedWhen } from '@/lib/aborted-when';
-import type { SongSettings } from '@/domain/analysis/analysis-slice';
-import { Deck, type Sound, type Take } from './deck';
+import { Deck, type Sound, type Clips } from './deck';
 
 export const WAVEFORM_BARS = 56;
 
@@ -47,12 +48,12 @@ export class Audition {
   private state = AUDITION_START;
   private readonly deck: Deck;
   private readonly ended: Promise<void>;
-  private wanted?: SongSettings;
+  private wanted?: PreviewSettings;
   private wake?: () => void;
   private isClosed = false;
-  /** The window that is decoded, and the take that is on the deck. */
+  /** The window that is decoded, and the clips that are on the deck. */
   private stretch?: Stretch;
-  private loaded?: { take: Take; askedStartMs: number };
+  private loaded?: { clips: Clips; askedStartMs: number };
   private readonly written = new Set<string>();
   private fileCount = 0;
 
@@ -62,12 +63,11 @@ export class Audition {
     this.ended = withSound(this.jobUntil(), (pcm) => this.serve(pcm))
       .catch((error) => this.fail(error))
       .then(() => store.remove(folder))
-      // Start-up empties the temporary folder.
-      .catch(() => {});
+      .catch(logAs('Removing the preview’s files'));
   }
 
   /** Work on any earlier settings stops. The old sound goes on until the new takes over. */
-  tune(settings: SongSettings): void {
+  tune(settings: PreviewSettings): void {
     this.wanted = settings;
     this.wake?.();
   }
@@ -104,7 +104,7 @@ export class Audition {
   }
 
   private async serve(pcm: PcmSource): Promise<void> {
-    let served: SongSettings | undefined;
+    let served: PreviewSettings | undefined;
     let drawing: Promise<void> | undefined;
     while (!this.isClosed) {
       const { wanted } = this;
@@ -129,18 +129,18 @@ export class Audition {
     await drawing;
   }
 
-  private async prepare(pcm: PcmSource, settings: SongSettings): Promise<void> {
+  private async prepare(pcm: PcmSource, settings: PreviewSettings): Promise<void> {
     const { window, original, askedStartMs } = await this.stretchAt(pcm, settings.previewStartMs);
     const job = this.jobUntil(() => this.wanted !== settings);
-    const take: Take = { original };
+    const clips: Clips = { original };
     if (!this.options.isMono) {
-      const { karaoke, guide } = await window.render(settings, job);
-      const writing = [this.write('karaoke', karaoke), this.write('guide', guide)];
+      const { accompaniment, guide } = await window.render(settings, job);
+      const writing = [this.write('karaoke', accompaniment), this.write('guide', guide)];
       await Promise.allSettled(writing);
-      [take.karaoke, take.guide] = await Promise.all(writing);
+      [clips.karaoke, clips.guide] = await Promise.all(writing);
     }
-    await this.deck.load(take, askedStartMs === this.loaded?.askedStartMs, job);
-    this.loaded = { take, askedStartMs };
+    await this.deck.load(clips, askedStartMs === this.loaded?.askedStartMs, job);
+    this.loaded = { clips, askedStartMs };
   }
 
   /** Decodes a window once, however often the settings change. */
@@ -156,7 +156,10 @@ export class Audition {
 
   private async draw(pcm: PcmSource): Promise<void> {
     // Without it the window is chosen over a flat line.
-    const waveform = await measureWaveform(pcm, WAVEFORM_BARS, this.jobUntil()).catch(() => null);
+    const waveform = await measureWaveform(pcm, WAVEFORM_BARS, this.jobUntil()).catch((error) => {
+      if (!(error instanceof Cancelled)) logError('Measuring the waveform', error);
+      return null;
+    });
     this.show({ waveform });
   }
 
@@ -168,10 +171,10 @@ export class Audition {
   }
 
   private async removeUnused(): Promise<void> {
-    const used = [this.stretch?.original, ...Object.values(this.loaded?.take ?? {})];
+    const used = [this.stretch?.original, ...Object.values(this.loaded?.clips ?? {})];
     for (const path of [...this.written].filter((file) => !used.includes(file))) {
       this.written.delete(path);
-      await this.options.store.remove(path).catch(() => {});
+      await this.options.store.remove(path).catch(logAs('Removing a preview file'));
     }
   }
 
@@ -182,6 +185,7 @@ export class Audition {
 
   /** It pauses, since what would play on is not what the screen shows. */
   private fail(error: unknown): void {
+    if (!(error instanceof Cancelled)) logError('Previewing', error);
     this.deck.pause();
     this.show({ isPlaying: false, isPreparing: false, failure: { error } });
   }

@@ -6,25 +6,25 @@ import type { Player } from '@/lib/platform/audio/player';
 export type Sound = 'original' | 'karaoke' | 'guide';
 
 /** One window of the song as sound files of one length. A mono song has only its original. */
-export type Take = { original: string } & Partial<Record<Sound, string>>;
+export type Clips = { original: string } & Partial<Record<Sound, string>>;
 
 type Players = { original: Player } & Partial<Record<Sound, Player>>;
 
 const POLL_MS = 10;
-const START_PATIENCE_MS = 500;
+const START_TIMEOUT_MS = 500;
 
 const each = (players: Players | undefined): Player[] => Object.values(players ?? {});
 
 /** Settles once the player's clock moves, which is when it begins to sound. */
 async function started(player: Player): Promise<void> {
   const fromMs = player.positionMs();
-  for (let waitedMs = 0; waitedMs < START_PATIENCE_MS; waitedMs += POLL_MS) {
+  for (let waitedMs = 0; waitedMs < START_TIMEOUT_MS; waitedMs += POLL_MS) {
     if (Math.abs(player.positionMs() - fromMs) > 1) return;
     await sleep(POLL_MS);
   }
 }
 
-/** Loops a take's sounds together with one audible, so that switching between them is instant. */
+/** Loops a window's clips together with one audible, so that switching between them is instant. */
 export class Deck {
   private players?: Players;
   private heard: Sound = 'karaoke';
@@ -46,7 +46,7 @@ export class Deck {
     for (const player of each(this.players)) player.setVolume(player === audible ? 1 : 0);
   }
 
-  /** With no take yet, it plays as soon as there is one. */
+  /** With no clips yet, it plays as soon as there are some. */
   async play(): Promise<void> {
     this.isPlaying = true;
     await Promise.all(each(this.players).map((player) => player.play()));
@@ -57,11 +57,11 @@ export class Deck {
     each(this.players).forEach((player) => player.pause());
   }
 
-  /** The old take sounds until this one does. If `job` is cancelled or a file fails, the old one stays. */
-  async load(take: Take, keepsPlace: boolean, job: Job): Promise<void> {
-    const next = await this.openAll(take);
+  /** The old clips sound until these do. If `job` is cancelled or a file fails, the old ones stay. */
+  async load(clips: Clips, keepsPlace: boolean, job: Job): Promise<void> {
+    const next = await this.openAll(clips);
     try {
-      await job.breathe();
+      await job.checkpoint();
       if (keepsPlace && this.players) await this.catchUp(next.original, each(next), this.players.original);
     } catch (error) {
       each(next).forEach((player) => player.release());
@@ -82,10 +82,10 @@ export class Deck {
     this.players = undefined;
   }
 
-  private async openAll(take: Take): Promise<Players> {
+  private async openAll(clips: Clips): Promise<Players> {
     const opened: Partial<Players> = {};
     const results = await Promise.allSettled(
-      Object.entries(take).map(async ([sound, path]) => {
+      Object.entries(clips).map(async ([sound, path]) => {
         const player = (opened[sound as Sound] = await this.open(path));
         player.setVolume(0);
         player.setLoop(true);
@@ -108,8 +108,8 @@ export class Deck {
     await started(clock);
     const behindMs = leader.positionMs() - clock.positionMs();
     // A larger gap is the loop's end falling between the two, or a pause meanwhile.
-    if (this.isPlaying && Math.abs(behindMs) < START_PATIENCE_MS) {
-      this.startLagMs = clamp(this.startLagMs + behindMs, 0, START_PATIENCE_MS);
+    if (this.isPlaying && Math.abs(behindMs) < START_TIMEOUT_MS) {
+      this.startLagMs = clamp(this.startLagMs + behindMs, 0, START_TIMEOUT_MS);
     }
   }
 }

@@ -1,5 +1,5 @@
 import { Redirect } from 'expo-router';
-import { useEffect, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { ScrollView, useWindowDimensions } from 'react-native';
 
 import { Button } from '@/components/ui/button';
@@ -12,20 +12,25 @@ import { SegmentedControl } from '@/components/ui/segmented-control';
 import { XStack, YStack } from '@/components/ui/stack';
 import { showToast } from '@/components/ui/toast';
 import { SIZE, SPACE } from '@/constants/theme';
+import {
+  isActive,
+  selectRun,
+  selectPreviewSettings,
+  type PreviewSettings,
+} from '@/domain/analysis/analysis-slice';
+import { changePreviewSettings, loadPreviewSettings } from '@/domain/analysis/preview-settings';
+import { analyze } from '@/domain/analysis/run-analysis';
+import { describeFailure, failureOf } from '@/domain/projects/failure';
 import { stemPaths, type Project } from '@/domain/projects/project';
 import { projectHref } from '@/domain/projects/project-routes';
 import { useSaveGate } from '@/domain/purchase/use-save-gate';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { showSaveFailure } from '@/components/ui/save-failure';
 import { useIsWide } from '@/hooks/use-is-wide';
+import { logError } from '@/lib/log';
+import { useAppDispatch, useAppSelector, useLoader } from '@/store/hooks';
 
-import { isActive, selectRun, selectSongSettings, type SongSettings } from '@/domain/analysis/analysis-slice';
 import { CancelControls } from './cancel-controls';
 import type { Sound } from './deck';
-import { analyse } from '@/domain/analysis/run-analysis';
-import { changeSongSettings, loadSongSettings } from '@/domain/analysis/preview-settings';
-import { describeTrouble } from '@/domain/projects/source-pcm';
-import { SongSummary } from './project-summary';
+import { ProjectSummary } from './project-summary';
 import { useAudition } from './use-audition';
 import { WindowPicker } from './window-picker';
 
@@ -36,21 +41,15 @@ const SOUNDS = [
 ] as const satisfies { value: Sound; label: string }[];
 
 export function PreviewScreen({ project }: { project: Project }): ReactElement {
-  const { id, durationMs } = project;
-  const dispatch = useAppDispatch();
-  const settings = useAppSelector((state) => selectSongSettings(state, id));
-  const [isUnreadable, setUnreadable] = useState(false);
-
-  useEffect(() => {
-    if (!isUnreadable) dispatch(loadSongSettings({ id, durationMs })).catch(() => setUnreadable(true));
-  }, [dispatch, id, durationMs, isUnreadable]);
+  const settings = useAppSelector((state) => selectPreviewSettings(state, project.id));
+  const retry = useLoader(loadPreviewSettings, project.id);
 
   if (settings) return <Preview project={project} settings={settings} />;
   return (
-    <Screen title={isUnreadable ? 'Preview' : ''}>
-      {isUnreadable && (
+    <Screen title={retry ? 'Preview' : ''}>
+      {retry && (
         <EmptyState icon="alert-circle" title="This song’s settings could not be read">
-          <Button label="Try again" onPress={() => setUnreadable(false)} />
+          <Button label="Try again" onPress={retry} />
         </EmptyState>
       )}
     </Screen>
@@ -62,10 +61,10 @@ function createLabel(project: Project): string {
   return stemPaths(project).length > 0 ? 'Create again' : 'Create karaoke';
 }
 
-function Preview({ project, settings }: { project: Project; settings: SongSettings }): ReactElement {
+function Preview({ project, settings }: { project: Project; settings: PreviewSettings }): ReactElement {
   const { id, isMono, durationMs } = project;
   const dispatch = useAppDispatch();
-  const isAnalysing = useAppSelector((state) => isActive(selectRun(state, id)));
+  const isAnalyzing = useAppSelector((state) => isActive(selectRun(state, id)));
   const gate = useSaveGate(id);
   const isWide = useIsWide();
   const { height } = useWindowDimensions();
@@ -73,20 +72,28 @@ function Preview({ project, settings }: { project: Project; settings: SongSettin
   const view = useAudition(project, settings, heard);
   const { audition, isPlaying, failure } = view;
 
-  function change(changes: Partial<SongSettings>): void {
-    dispatch(changeSongSettings(id, changes)).catch(showSaveFailure);
+  function change(changes: Partial<PreviewSettings>): void {
+    dispatch(changePreviewSettings(id, changes));
   }
 
   function playOrPause(): void {
     if (isPlaying) audition?.pause();
-    else audition?.play().catch(() => showToast('Sound cannot be played just now. Is a call going on?'));
+    else
+      audition?.play().catch((error) => {
+        logError('Playing the preview', error);
+        showToast('Sound cannot be played just now. Is a call going on?');
+      });
   }
 
   const song = (
     <>
-      <SongSummary project={project} />
+      <ProjectSummary project={project} />
       {failure ? (
-        <Notice tone="danger" title="The preview cannot be played" message={describeTrouble(failure.error)}>
+        <Notice
+          tone="danger"
+          title="The preview cannot be played"
+          message={describeFailure(failureOf(failure.error))}
+        >
           <Chip label="Try again" icon="refresh" onPress={view.retry} />
         </Notice>
       ) : (
@@ -134,10 +141,10 @@ function Preview({ project, settings }: { project: Project; settings: SongSettin
       <Button
         label={createLabel(project)}
         icon="sparkles"
-        onPress={() => gate.through(() => dispatch(analyse(id)))}
+        onPress={() => gate.through(() => dispatch(analyze(id)))}
       />
       {gate.sheet}
-      {isAnalysing && <Redirect href={projectHref('analysis', id)} />}
+      {isAnalyzing && <Redirect href={projectHref('analysis', id)} />}
     </>
   );
 

@@ -4,17 +4,17 @@ import { IconButton } from '@/components/ui/icon-button';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { hasPicture, type Project } from '@/domain/projects/project';
+import { ProjectArtwork } from '@/domain/projects/project-artwork';
 import { RenameDialog } from '@/domain/projects/rename-dialog';
-import { SongArtwork } from '@/domain/projects/project-artwork';
 import { formatDuration } from '@/lib/format';
 
 /** What was picked. */
-export function SongSummary({ project }: { project: Project }): ReactElement {
+export function ProjectSummary({ project }: { project: Project }): ReactElement {
   const [isRenaming, setRenaming] = useState(false);
   const { title, durationMs, format, isMono, sourceKind } = project;
   return (
     <XStack gap="$md" alignItems="center">
-      <SongArtwork project={project} size={56} />
+      <ProjectArtwork project={project} size={56} />
       <YStack flex={1} gap="$xxs">
         <Text kind="label" fontWeight="700" numberOfLines={2}>
           {title}

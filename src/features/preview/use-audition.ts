@@ -2,23 +2,23 @@ import { randomUUID } from 'expo-crypto';
 import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, useState } from 'react';
 
+import type { PreviewSettings } from '@/domain/analysis/analysis-slice';
 import type { Project } from '@/domain/projects/project';
+import { withSourcePcm } from '@/domain/projects/source-pcm';
+import { openPlayer } from '@/lib/platform/audio/player';
 import { TEMP_FOLDER } from '@/lib/platform/files/app-files';
 import { files } from '@/lib/platform/files/files';
 import { pause } from '@/lib/platform/ui/pause';
-import { openPlayer } from '@/lib/platform/audio/player';
 
-import type { SongSettings } from '@/domain/analysis/analysis-slice';
 import { Audition, AUDITION_START, type AuditionState } from './audition';
 import type { Sound } from './deck';
-import { withSongSound } from '@/domain/projects/source-pcm';
 
 export type AuditionView = AuditionState & { audition: Audition | undefined; retry(): void };
 
 /** An audition of the song for as long as the screen is in front. */
 export function useAudition(
   { sourceUri, isMono }: Project,
-  settings: SongSettings,
+  settings: PreviewSettings,
   heard: Sound,
 ): AuditionView {
   const [audition, setAudition] = useState<Audition>();
@@ -29,7 +29,7 @@ export function useAudition(
     useCallback(() => {
       const opened = new Audition({
         isMono,
-        withSound: (job, task) => withSongSound({ sourceUri }, job, task),
+        withSound: (job, task) => withSourcePcm({ sourceUri }, job, task),
         store: files,
         folder: `${TEMP_FOLDER}/preview-${attempt}-${randomUUID()}`,
         openPlayer,

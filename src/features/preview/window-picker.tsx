@@ -7,13 +7,13 @@ import { Spinner } from '@/components/ui/spinner';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { RADIUS } from '@/constants/theme';
+import { startRange } from '@/domain/analysis/preview-settings';
 import { usePalette } from '@/hooks/use-palette';
 import { formatDuration } from '@/lib/format';
 import { clamp } from '@/lib/numbers';
 import { PREVIEW_MS } from '@/lib/stems/preview';
 
 import { WAVEFORM_BARS, type Audition } from './audition';
-import { startRange } from '@/domain/analysis/preview-settings';
 import type { AuditionView } from './use-audition';
 import { useDraft } from './use-draft';
 

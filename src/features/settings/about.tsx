@@ -1,9 +1,10 @@
 import Constants from 'expo-constants';
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 
 import { RowCard, Section } from '@/components/ui/card';
 import { Icon, type IconName } from '@/components/ui/icon';
+import { LogDialog } from '@/components/ui/log-dialog';
 import { ActionRow } from '@/components/ui/row';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
@@ -32,6 +33,7 @@ const TOPICS: readonly { icon: IconName; title: string; text: string }[] = [
 ];
 
 export function About(): ReactElement {
+  const [showsLog, setShowsLog] = useState(false);
   return (
     <Section title="About">
       <RowCard>
@@ -53,7 +55,9 @@ export function About(): ReactElement {
           label="Open-source notices"
           onPress={() => router.navigate('/notices')}
         />
+        <ActionRow icon="bug" label="Error log" onPress={() => setShowsLog(true)} />
       </RowCard>
+      {showsLog && <LogDialog onClose={() => setShowsLog(false)} />}
       <Text kind="caption" textAlign="center" marginTop="$sm">
         {Constants.expoConfig?.name} {Constants.expoConfig?.version}
       </Text>

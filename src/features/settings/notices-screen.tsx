@@ -12,6 +12,7 @@ import { YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { SPACE } from '@/constants/theme';
+import { logError } from '@/lib/log';
 
 import { loadNotices, type LicenceNotice } from './notices';
 
@@ -20,7 +21,11 @@ export function NoticesScreen(): ReactElement {
   const [shown, setShown] = useState<LicenceNotice>();
 
   useEffect(() => {
-    if (notices === 'loading') loadNotices().then(setNotices, () => setNotices('failed'));
+    if (notices !== 'loading') return;
+    loadNotices().then(setNotices, (error) => {
+      logError('Loading the notices', error);
+      setNotices('failed');
+    });
   }, [notices]);
 
   return (

@@ -1,5 +1,5 @@
-import { dependencies } from '../../../package.json';
 import notices from './notices.generated.json';
+import { dependencies } from '../../../package.json';
 
 const noticeOf = (name) => notices.find(({ names }) => names.includes(name));
 

@@ -1,8 +1,7 @@
 // Holds the generated phone projects to what About promises.
+import { XML } from 'expo/config-plugins';
 import fs from 'node:fs';
 import path from 'node:path';
-
-import { XML } from 'expo/config-plugins';
 
 import { inCopy, runTool } from '@/testing/native-project';
 
@@ -70,7 +69,7 @@ describe('Android', () => {
     expect(main.application[0].$['android:allowBackup']).toBe('false');
   });
 
-  test('the app may look for a speech recogniser', () => {
+  test('the app may look for a speech recognizer', () => {
     expect(JSON.stringify(main.queries)).toContain('android.speech.RecognitionService');
   });
 });

@@ -5,14 +5,13 @@ import { ActionRow } from '@/components/ui/row';
 import { Screen } from '@/components/ui/screen';
 import { SegmentedControl } from '@/components/ui/segmented-control';
 import { YStack } from '@/components/ui/stack';
+import { changePreferences } from '@/domain/preferences/preferences-slice';
 import { PurchaseSheet } from '@/domain/purchase/purchase-sheet';
 import { describeSlots, selectSlotsUsed, selectUnlocked } from '@/domain/purchase/save-limit';
-import { useAppDispatch, useAppSelector } from '@/store/hooks';
-import { showSaveFailure } from '@/components/ui/save-failure';
 import { useIsWide } from '@/hooks/use-is-wide';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 import { About } from './about';
-import { updateAppState } from '@/domain/preferences/preferences-slice';
 
 const THEMES = [
   { value: 'system', label: 'System' },
@@ -39,7 +38,7 @@ export function SettingsScreen(): ReactElement {
 
 function Appearance(): ReactElement {
   const dispatch = useAppDispatch();
-  const chosen = useAppSelector((state) => state.appState.theme);
+  const chosen = useAppSelector((state) => state.preferences.theme);
   return (
     <Section title="Appearance">
       <Card padding="$md">
@@ -47,7 +46,7 @@ function Appearance(): ReactElement {
           label="Appearance"
           options={THEMES}
           value={chosen}
-          onChange={(theme) => dispatch(updateAppState({ theme })).catch(showSaveFailure)}
+          onChange={(theme) => dispatch(changePreferences({ theme }))}
         />
       </Card>
     </Section>

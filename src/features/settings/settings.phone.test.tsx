@@ -1,15 +1,13 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { screen } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 import { hide as hideSplash } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
 import { setBackgroundColorAsync } from 'expo-system-ui';
 import { Appearance } from 'react-native';
 
 import { PALETTES } from '@/constants/theme';
-import { SAVE_FAILED } from '@/components/ui/save-failure';
+import { readPreferences, writePreferences } from '@/domain/preferences/preferences';
 import { launchApp, press } from '@/testing/app';
-
-import { writeAppState } from '@/domain/preferences/preferences';
 
 jest.mock('expo-splash-screen', () => ({ hide: jest.fn(), preventAutoHideAsync: async () => true }));
 jest.mock('expo-system-ui', () => ({ setBackgroundColorAsync: jest.fn(async () => {}) }));
@@ -35,7 +33,7 @@ test('the status bar, the system and the root view follow the chosen appearance'
 });
 
 test('a saved appearance is in place before the splash goes, and the other is never painted', async () => {
-  await writeAppState({ theme: 'dark' });
+  await writePreferences({ theme: 'dark' });
   await launchApp();
   expect(look()).toEqual(DARK);
   expect(setBackgroundColorAsync).toHaveBeenCalledTimes(1);
@@ -48,7 +46,29 @@ test('a choice that cannot be saved says so', async () => {
   await launchApp('/settings');
   AsyncStorage.multiSet.mockRejectedValueOnce(new Error('The disk is full'));
   await press('Dark', 'radio');
-  await screen.findByText(SAVE_FAILED);
+  await screen.findByText(/could not be saved/);
+  await press('Save again');
+  await waitFor(() => expect(screen.queryByText(/could not be saved/)).toBeNull());
+  expect(await AsyncStorage.getItem('appState.theme')).toBe('"dark"');
+});
+
+test('a stored preference that is no good falls back to its default, and the others stay', async () => {
+  await AsyncStorage.multiSet([
+    ['appState.theme', '"sepia"'],
+    ['appState.rightsAck', '{tru'],
+    ['appState.unlocked', 'true'],
+  ]);
+  await launchApp('/settings');
+  await screen.findByRole('radio', { name: 'System', checked: true });
+  expect(await readPreferences()).toMatchObject({ theme: 'system', rightsAck: false, unlocked: true });
+});
+
+test('the error log shows a caught fault as text that can be selected', async () => {
+  await launchApp('/settings');
+  AsyncStorage.multiSet.mockRejectedValueOnce(new RangeError('The disk is full'));
+  await press('Dark', 'radio');
+  await press('Error log');
+  expect(await screen.findByText(/Saving preferences: RangeError/)).toHaveProp('selectable', true);
 });
 
 test('About has the privacy statement, and leads to each licence’s text', async () => {

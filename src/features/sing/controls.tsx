@@ -2,17 +2,17 @@ import { useState, type ReactElement } from 'react';
 
 import { XStack, YStack } from '@/components/ui/stack';
 import { SIZE } from '@/constants/theme';
-import type { Project } from '@/domain/projects/project';
 import { OffsetStepper } from '@/domain/lyrics/offset-stepper';
-import { LevelMeter } from './mixer/level-meter';
-import { MicrophoneNotice } from './mixer/microphone-notice';
-import type { Monitoring } from './mixer/use-microphone';
 import type { Mixing } from '@/domain/mix/use-mix';
 import { SeekBar } from '@/domain/playback/seek-bar';
 import type { Transport } from '@/domain/playback/transport';
+import type { Project } from '@/domain/projects/project';
 import { useIsWide } from '@/hooks/use-is-wide';
 
 import { LoopSpan } from './loop-span';
+import { LevelMeter } from './mixer/level-meter';
+import { MicrophoneNotice } from './mixer/microphone-notice';
+import type { Monitoring } from './mixer/use-microphone';
 import { Tool } from './tool';
 import { TransportRow } from './transport-row';
 

@@ -1,16 +1,15 @@
-import fs from 'node:fs';
-
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import fs from 'node:fs';
 
 import { NO_STEMS, stemPaths } from '@/domain/projects/project';
 import { updateProjectRow } from '@/domain/projects/project-queries';
-import { seedProject } from '@/testing/seed';
 import { launchApp, press } from '@/testing/app';
 import { fakeAudio } from '@/testing/fakes/audio-api';
 import { disk } from '@/testing/fakes/disk';
 import { fakePlayers } from '@/testing/fakes/expo-audio';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 import { fakeVideos } from '@/testing/fakes/expo-video';
+import { seedProject } from '@/testing/seed';
 
 import { makeTestMedia } from '../../../scripts/test-media/test-media';
 

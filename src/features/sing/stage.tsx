@@ -5,8 +5,8 @@ import { Icon } from '@/components/ui/icon';
 import { XStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { RADIUS, SPACE } from '@/constants/theme';
-import { hasPicture, type Project } from '@/domain/projects/project';
 import type { Transport } from '@/domain/playback/transport';
+import { hasPicture, type Project } from '@/domain/projects/project';
 import { useFileUri } from '@/hooks/use-file-uri';
 import { usePalette } from '@/hooks/use-palette';
 

@@ -1,14 +1,14 @@
 import { useIsFocused } from 'expo-router';
 import { useEffect } from 'react';
 
-import type { Project } from '@/domain/projects/project';
 import { volumesOf, type MixSettings } from '@/domain/mix/mix';
-import { useMicrophone, type Monitoring } from './mixer/use-microphone';
 import { usePlayback, type PlaybackState } from '@/domain/playback/use-playback';
+import type { Project } from '@/domain/projects/project';
 import { useStayAwake } from '@/hooks/use-stay-awake';
 import { onSpaceKey } from '@/lib/platform/ui/space-key';
 
 import { loopOf } from './loop';
+import { useMicrophone, type Monitoring } from './mixer/use-microphone';
 
 /** All that sounds on the Sing screen, kept as the mix says. */
 export function useSinging(project: Project, mix: MixSettings): PlaybackState & { monitoring: Monitoring } {

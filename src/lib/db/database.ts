@@ -1,8 +1,8 @@
 import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite';
 
-import { takingTurns } from '@/lib/async';
+import { createMutex } from '@/lib/async';
 
-import { MIGRATIONS } from './migrations';
+import { MIGRATIONS } from './migrations/migrations';
 
 export type Db = Pick<SQLiteDatabase, 'getAllAsync' | 'getFirstAsync' | 'runAsync'>;
 
@@ -17,11 +17,11 @@ export class NewerLibrary extends Error {
 let connection: SQLiteDatabase | undefined;
 
 /** One connection serves the app, so work takes turns: no statement lands in another's transaction. */
-const inTurn = takingTurns();
+const exclusively = createMutex();
 
 /** Opens the library and brings it up to this release's format. */
 export function openDatabase(): Promise<void> {
-  return inTurn(async () => {
+  return exclusively(async () => {
     const db = await openDatabaseAsync(DATABASE_NAME);
     await db.execAsync('PRAGMA foreign_keys = ON');
     const version =
@@ -43,10 +43,10 @@ function opened(): SQLiteDatabase {
 
 /** For reading, or for a single statement that writes. */
 export function query<T>(work: (db: Db) => Promise<T>): Promise<T> {
-  return inTurn(() => work(opened()));
+  return exclusively(() => work(opened()));
 }
 
 /** Keeps all of `work`'s changes, or none. */
 export function transact(work: (db: Db) => Promise<void>): Promise<void> {
-  return inTurn(() => opened().withTransactionAsync(() => work(opened())));
+  return exclusively(() => opened().withTransactionAsync(() => work(opened())));
 }

@@ -1,26 +1,29 @@
+import { changedFields } from '@/lib/changed-fields';
+
 import { query, type Db } from './database';
 
 /** Field names become column names, so they must come from code and never from a user. */
 export type Row = Record<string, string | number | boolean | null>;
 
 /** The tables with one row for each project. */
-type SettingsTable = 'cancelSettings' | 'lyricMeta' | 'mixSettings';
-type Table = SettingsTable | 'projects' | 'lyricLines';
+export type SettingsTable = 'cancelSettings' | 'lyricMeta' | 'mixSettings';
+type Table = SettingsTable | 'projects' | 'assets' | 'lyricLines';
 
-const columnsOf = (row: Row): string[] => Object.keys(row).map((name) => `"${name}"`);
+const columnsOf = (row: Partial<Row>): string[] => Object.keys(row).map((name) => `"${name}"`);
 
-/** Adds the row, or updates the one that has its primary key. */
-export async function saveRow(db: Db, table: Table, row: Row): Promise<void> {
+/** Adds the row. One that has its primary key already takes the fields of `changes`. */
+export async function saveRow(db: Db, table: Table, row: Row, changes: Partial<Row> = row): Promise<void> {
   const columns = columnsOf(row);
   await db.runAsync(
     `INSERT INTO ${table} (${columns}) VALUES (${columns.map(() => '?')})
-     ON CONFLICT DO UPDATE SET ${columns.map((column) => `${column} = excluded.${column}`)}`,
+     ON CONFLICT DO UPDATE SET ${columnsOf(changes).map((column) => `${column} = excluded.${column}`)}`,
     Object.values(row),
   );
 }
 
 export async function updateRow(db: Db, table: Table, id: string, changes: Row): Promise<void> {
   const assignments = columnsOf(changes).map((column) => `${column} = ?`);
+  if (assignments.length === 0) return;
   await db.runAsync(`UPDATE ${table} SET ${assignments} WHERE id = ?`, [...Object.values(changes), id]);
 }
 
@@ -41,6 +44,14 @@ export async function loadSettings<T extends Row>(
   return Object.fromEntries(fields) as T;
 }
 
-export function saveSettings(table: SettingsTable, projectId: string, settings: Row): Promise<void> {
-  return query((db) => saveRow(db, table, { ...settings, projectId }));
+/** Writes the fields that differ from `saved`. */
+export async function saveSettings(
+  db: Db,
+  table: SettingsTable,
+  projectId: string,
+  settings: Row,
+  saved?: Row,
+): Promise<void> {
+  const changes = changedFields(settings, saved);
+  if (Object.keys(changes).length > 0) await saveRow(db, table, { ...settings, projectId }, changes);
 }

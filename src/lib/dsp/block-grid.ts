@@ -2,16 +2,16 @@ import { frameSizeAt } from '@/lib/dsp/pair-transform';
 import { readWindows } from '@/lib/dsp/windows';
 import type { PcmSource, Stereo } from '@/lib/pcm';
 
-/** One step before a range primes the overlap, and the limiter looks one more to each side. */
-const STEPS_BEFORE = 2;
-const STEPS_AFTER = 1;
+/** One block before a range primes the overlap, and the limiter looks one more to each side. */
+const BLOCKS_BEFORE = 2;
+const BLOCKS_AFTER = 1;
 
 /**
- * The steps in which a range of a song is worked on. They lie on a grid counted from the song's start,
+ * The blocks in which a range of a song is worked on. They lie on a grid counted from the song's start,
  * and reach past the range on both sides, so a frame comes out the same in whichever range it is asked for.
  */
-export class Steps {
-  /** Frames from one step to the next. */
+export class BlockGrid {
+  /** Frames from one block to the next. */
   readonly size: ReturnType<typeof frameSizeAt>;
   readonly count: number;
   private readonly firstFrame: number;
@@ -22,18 +22,18 @@ export class Steps {
     private readonly end: number,
   ) {
     const size = (this.size = frameSizeAt(sampleRate));
-    const first = Math.floor(start / size) - STEPS_BEFORE;
-    this.count = Math.ceil(end / size) + STEPS_AFTER - first;
+    const first = Math.floor(start / size) - BLOCKS_BEFORE;
+    this.count = Math.ceil(end / size) + BLOCKS_AFTER - first;
     this.firstFrame = first * size;
   }
 
-  /** Each step's sound: two frames of the transform, which run half a step into the next. */
+  /** Each block's sound: two frames of the transform, which run half a block into the next. */
   read(pcm: PcmSource): AsyncIterable<Stereo> {
     const { count, size, firstFrame } = this;
     return readWindows(pcm, { count, length: 1.5 * size, startOf: (index) => firstFrame + index * size });
   }
 
-  /** The part of a step's interleaved output that lies within the range. */
+  /** The part of a block's interleaved output that lies within the range. */
   trim<Samples extends Int16Array | Float32Array>(index: number, samples: Samples): Samples {
     const channels = samples.length / this.size;
     const frame = this.firstFrame + index * this.size;

@@ -2,6 +2,7 @@ import * as fc from 'fast-check';
 
 import { separate } from '@/lib/stems/testing/stems';
 
+import { anySettings } from './testing/settings';
 import {
   largestDifference,
   matchDb,
@@ -13,12 +14,11 @@ import {
   toneLevel,
 } from './testing/signals';
 import { bandOf, centred, songOf, voiceOf } from './testing/song';
-import { anySettings } from './testing/settings';
 
 const BARE = { removalAmount: 100, bassKeepHz: 0, lowProtect: false, highProtect: false };
 const STEP = 1 / 32768;
 
-/** How much of a tone in the centre, or at the sides, is left in the karaoke. */
+/** How much of a tone in the centre, or at the sides, is left in the accompaniment. */
 async function kept(place, hz, settings, sampleRate = 44_100) {
   const wave = tone(sampleRate, hz, 0.2, sampleRate);
   const sound = { left: wave, right: wave.map((sample) => (place === 'centre' ? sample : -sample)) };
@@ -26,8 +26,8 @@ async function kept(place, hz, settings, sampleRate = 44_100) {
     left: tone(sampleRate, 2222, 0.2, sampleRate),
     right: tone(sampleRate, 3333, 0.2, sampleRate),
   };
-  const { karaoke } = await separate(pcmOf(mixOf([sound, 1], [other, 1]), { sampleRate }), settings);
-  return toneLevel(karaoke.left, hz, sampleRate) / 0.2;
+  const { accompaniment } = await separate(pcmOf(mixOf([sound, 1], [other, 1]), { sampleRate }), settings);
+  return toneLevel(accompaniment.left, hz, sampleRate) / 0.2;
 }
 
 describe('the formula', () => {
@@ -59,11 +59,14 @@ describe('the formula', () => {
 describe('for any settings', () => {
   const song = mixOf([songOf(0.4), 0.4]);
 
-  test('karaoke and guide add up to the original, first and last frames too', async () => {
+  test('accompaniment and guide add up to the original, first and last frames too', async () => {
     const holds = async (settings) => {
-      const { karaoke, guide, guideGain } = await separate(pcmOf(song), { ...settings, outputGainDb: 0 });
+      const { accompaniment, guide, guideGain } = await separate(pcmOf(song), {
+        ...settings,
+        outputGainDb: 0,
+      });
       for (const side of ['left', 'right']) {
-        const sum = karaoke[side].map((sample, i) => sample + guide[side][i] / guideGain);
+        const sum = accompaniment[side].map((sample, i) => sample + guide[side][i] / guideGain);
         expect(largestDifference(song[side], sum)).toBeLessThan(STEP);
       }
     };
@@ -75,7 +78,7 @@ describe('for any settings', () => {
     const holds = async (settings, blockLengths) => {
       const whole = await separate(pcmOf(song, { blockLengths: [song.left.length] }), settings);
       const cut = await separate(pcmOf(song, { blockLengths }), settings);
-      expect(largestDifference(whole.karaoke.samples, cut.karaoke.samples)).toBe(0);
+      expect(largestDifference(whole.accompaniment.samples, cut.accompaniment.samples)).toBe(0);
       expect(largestDifference(whole.guide.samples, cut.guide.samples)).toBe(0);
     };
     await fc.assert(fc.asyncProperty(anySettings, cuts, holds), { seed: 2, numRuns: 15 });
@@ -84,14 +87,16 @@ describe('for any settings', () => {
   test('digital silence in a song stays silent, and leaves the sound after it whole', async () => {
     const gapped = (samples) => samples.map((sample, i) => (i < 12_000 ? 0 : sample));
     const holds = async (settings) => {
-      const { karaoke, guide, guideGain } = await separate(
+      const { accompaniment, guide, guideGain } = await separate(
         pcmOf({ left: gapped(song.left), right: gapped(song.right) }),
         settings,
       );
       expect(guideGain).toBeGreaterThan(1);
-      expect([...karaoke.left.subarray(0, 9000), ...guide.left.subarray(0, 9000)].some(Boolean)).toBe(false);
+      expect([...accompaniment.left.subarray(0, 9000), ...guide.left.subarray(0, 9000)].some(Boolean)).toBe(
+        false,
+      );
       // A NaN would be stored as zero.
-      expect(karaoke.left.subarray(12_000).filter((sample) => sample === 0).length).toBeLessThan(100);
+      expect(accompaniment.left.subarray(12_000).filter((sample) => sample === 0).length).toBeLessThan(100);
     };
     await fc.assert(fc.asyncProperty(anySettings, holds), { seed: 3, numRuns: 10 });
   });
@@ -102,7 +107,7 @@ describe('keeping centre instruments', () => {
     const pcm = pcmOf(songOf(2, sampleRate), { sampleRate });
     const band = bandOf(pcm.frameCount, sampleRate);
     const score = async (keepInstruments) =>
-      matchDb(band.left, (await separate(pcm, { keepInstruments })).karaoke.left);
+      matchDb(band.left, (await separate(pcm, { keepInstruments })).accompaniment.left);
     expect((await score(true)) - (await score(false))).toBeGreaterThan(0.5);
   });
 
@@ -112,8 +117,8 @@ describe('keeping centre instruments', () => {
     const along = (samples) => samples.reduce((sum, sample, i) => sum + sample * voice[i], 0);
     const shares = [];
     for (const removalAmount of [0, 40, 80, 100]) {
-      const { karaoke } = await separate(pcm, { keepInstruments: true, removalAmount });
-      shares.push(along(karaoke.left) / along(voice));
+      const { accompaniment } = await separate(pcm, { keepInstruments: true, removalAmount });
+      shares.push(along(accompaniment.left) / along(voice));
     }
     expect(shares[0]).toBeCloseTo(1, 1);
     expect(shares[1]).toBeCloseTo((shares[0] + shares[2]) / 2, 2);
@@ -129,9 +134,9 @@ describe('levels', () => {
     'with nothing removed a full-scale master is unchanged (keep: %s)',
     async (keepInstruments) => {
       const master = { left: square(100), right: square(74) };
-      const { karaoke } = await separate(pcmOf(master), { removalAmount: 0, keepInstruments });
-      expect(largestDifference(master.left, karaoke.left)).toBe(0);
-      expect(largestDifference(master.right, karaoke.right)).toBe(0);
+      const { accompaniment } = await separate(pcmOf(master), { removalAmount: 0, keepInstruments });
+      expect(largestDifference(master.left, accompaniment.left)).toBe(0);
+      expect(largestDifference(master.right, accompaniment.right)).toBe(0);
     },
   );
 
@@ -140,7 +145,7 @@ describe('levels', () => {
     const holds = async (settings) => {
       const loud = await separate(pcmOf(master), settings);
       const quiet = await separate(pcmOf(mixOf([master, 1 / 8])), settings);
-      for (const stem of ['karaoke', 'guide']) {
+      for (const stem of ['accompaniment', 'guide']) {
         const flipped = loud[stem].samples.filter((sample, i) => sample * quiet[stem].samples[i] < -32768);
         expect(flipped).toHaveLength(0);
       }
@@ -150,14 +155,14 @@ describe('levels', () => {
 
   test('a tone pushed past full scale is turned down, not clipped', async () => {
     const sound = { left: tone(44_100, 1000, 0.9), right: tone(44_100, 1500, 0.3) };
-    const { karaoke } = await separate(pcmOf(sound), { removalAmount: 0, outputGainDb: 6 });
-    expect(matchDb(tone(44_100, 1000, 1), karaoke.left)).toBeGreaterThan(50);
-    expect(toneLevel(karaoke.right, 1500)).toBeCloseTo(1 / 3, 2);
+    const { accompaniment } = await separate(pcmOf(sound), { removalAmount: 0, outputGainDb: 6 });
+    expect(matchDb(tone(44_100, 1000, 1), accompaniment.left)).toBeGreaterThan(50);
+    expect(toneLevel(accompaniment.right, 1500)).toBeCloseTo(1 / 3, 2);
   });
 
   test('one peak dips the level smoothly around itself, and nowhere else', async () => {
     const sound = { left: samplesOf(20_000, (i) => (i === 10_239 ? 2 : 0.5)), right: noise(20_000, 0.1, 1) };
-    const { left } = (await separate(pcmOf(sound), { removalAmount: 0 })).karaoke;
+    const { left } = (await separate(pcmOf(sound), { removalAmount: 0 })).accompaniment;
     expect(left[10_239]).toBeCloseTo(1, 3);
     left[10_239] /= 4;
     expect(largestDifference(left.subarray(1), left.subarray(0, -1))).toBeLessThan(0.001);

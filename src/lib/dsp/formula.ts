@@ -30,7 +30,7 @@ export function sideShare(settings: CancelSettings): (hz: number) => number {
 }
 
 /** What the odds against a voice are multiplied by: the lower, the more is taken out. */
-export function leniency({ removalAmount }: CancelSettings): number {
+export function oddsScale({ removalAmount }: CancelSettings): number {
   const beyond = Math.max(0, removalAmount - FULL_BLEND_AMOUNT) / (100 - FULL_BLEND_AMOUNT);
   return Math.exp(-(0.4 + 1.6 * beyond));
 }

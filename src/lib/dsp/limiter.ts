@@ -1,14 +1,14 @@
 import { ring } from '@/lib/dsp/ring';
 import type { Stereo } from '@/lib/pcm';
 
-/** One step of sound to be written: the first frames of `original`, less `removed`. */
+/** One block of sound to be written: the first frames of `original`, less `removed`. */
 export type Mix = {
   original: Stereo;
   /** One channel, for both sides, or two interleaved. */
   removed: Float32Array;
 };
 
-/** The gain runs in straight lines between the edges of a step's cells. */
+/** The gain runs in straight lines between the edges of a block's cells. */
 const CELLS = 16;
 /** It falls over about 9 ms before a peak, and recovers over about 45 ms after. */
 const ATTACK_CELLS = 3;
@@ -22,8 +22,8 @@ type Held = {
 };
 
 /**
- * Turns steps into 16-bit stereo. Sound that fits is left exactly as it is; around a peak that would not,
- * the level dips smoothly. A step depends only on its two neighbours, so an excerpt matches the whole.
+ * Turns blocks into 16-bit stereo. Sound that fits is left exactly as it is; around a peak that would not,
+ * the level dips smoothly. A block depends only on its two neighbours, so an excerpt matches the whole.
  */
 export class Limiter {
   private before: Held | null = null;
@@ -38,7 +38,7 @@ export class Limiter {
     this.scale = gain * 32768;
   }
 
-  /** Takes a step, whose arrays it reads again on the next call, and gives the one before it, interleaved. */
+  /** Takes a block, whose arrays it reads again on the next call, and gives the one before it, interleaved. */
   push(mix: Mix): Int16Array | null {
     const { before, held } = this;
     const pcm = this.nextPcm();
@@ -104,13 +104,13 @@ export class Limiter {
   }
 }
 
-/** The gain at each cell edge of the middle one of three steps: the lowest that any cell nearby asks for. */
+/** The gain at each cell edge of the middle one of three blocks: the lowest that any cell nearby asks for. */
 function edgeGains(rooms: (number[] | null | undefined)[]): number[] {
   const gains = new Array<number>(CELLS + 1).fill(1);
-  rooms.forEach((cells, step) =>
+  rooms.forEach((cells, block) =>
     cells?.forEach((room, index) => {
       if (room === 1) return;
-      const cell = (step - 1) * CELLS + index;
+      const cell = (block - 1) * CELLS + index;
       for (let edge = 0; edge <= CELLS; edge++) {
         const recovered = edge <= cell ? (cell - edge) / ATTACK_CELLS : (edge - cell - 1) / RELEASE_CELLS;
         const gain = room + (1 - room) * recovered;

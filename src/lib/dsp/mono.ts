@@ -79,7 +79,7 @@ async function probe(pcm: PcmSource, probes: number, job: Job): Promise<ReturnTy
     const start = Math.floor(((index + 0.5) * pcm.frameCount) / count - length / 2);
     for await (const block of pcm.blocks(start, start + length)) {
       meter.add(block);
-      await job.breathe();
+      await job.checkpoint();
     }
     job.report((index + 1) / count);
   }

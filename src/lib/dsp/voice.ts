@@ -137,13 +137,13 @@ export class VoiceFinder {
     }
   }
 
-  /** The share taken from `endBin` up. `leniency` scales all odds against a voice. */
-  unjudgedShare(leniency: number): number {
-    return 1 / (1 + leniency * Math.exp(this.priors[this.priors.length - 1]));
+  /** The share taken from `endBin` up. `oddsScale` scales all odds against a voice. */
+  unjudgedShare(oddsScale: number): number {
+    return 1 / (1 + oddsScale * Math.exp(this.priors[this.priors.length - 1]));
   }
 
   /** Copies `spectrum` to `target`, with each band of each frame scaled by its share of voice. */
-  isolate(spectrum: PairSpectrum, odds: VoiceOdds, leniency: number, target: PairSpectrum): void {
+  isolate(spectrum: PairSpectrum, odds: VoiceOdds, oddsScale: number, target: PairSpectrum): void {
     const { edges } = this;
     const { re, im } = target;
     re.set(spectrum.re);
@@ -151,7 +151,7 @@ export class VoiceFinder {
     const [firstOdds, secondOdds] = odds;
     const size = +re.length;
     const bands = +firstOdds.length;
-    const scale = +leniency;
+    const scale = +oddsScale;
     for (let band = 0, bin = 1; band < bands;) {
       const first = 0.5 / (1 + scale * firstOdds[band]);
       const second = 0.5 / (1 + scale * secondOdds[band]);

@@ -33,7 +33,7 @@ export async function measureWaveform(pcm: PcmSource, bars: number, job: Job): P
     let energy = 0;
     for await (const block of pcm.blocks(start, start + length)) {
       energy += sampledEnergy(block);
-      await job.breathe();
+      await job.checkpoint();
     }
     levels.push(Math.sqrt(energy / (2 * length)));
     job.report((bar + 1) / bars);

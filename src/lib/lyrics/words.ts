@@ -6,7 +6,7 @@ const LINE_PAUSE_MS = 700;
 
 type Word = { text: string; startMs: number; endMs: number };
 
-/** Recognised words as lines. A line ends at a pause, or when it is full. */
+/** Recognized words as lines. A line ends at a pause, or when it is full. */
 export function linesFromWords(words: readonly Word[]): Line[] {
   const lines: (Timed<Line> & Word)[] = [];
   for (const word of words) {

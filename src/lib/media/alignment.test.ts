@@ -1,9 +1,9 @@
 import * as fc from 'fast-check';
 
-import { makeTestMedia } from '../../../scripts/test-media/test-media';
 import { compare, largestDifference, readAll } from './testing/compare';
 import { formNamed, FORMS } from './testing/forms';
 import { open, shortPieces } from './testing/open';
+import { makeTestMedia } from '../../../scripts/test-media/test-media';
 
 test.concurrent.each(FORMS)('$name lines up with its signal to the sample', async (form) => {
   const { facts, pcm } = await open(await form.make(), `song.${form.ext}`);

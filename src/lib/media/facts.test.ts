@@ -1,9 +1,9 @@
 import * as fc from 'fast-check';
 
-import { makeTestMedia } from '../../../scripts/test-media/test-media';
 import { cleanTitle, NAMED_EXTENSIONS } from './limits';
 import { id3Tag, join, junk } from './testing/edit-bytes';
 import { open } from './testing/open';
+import { makeTestMedia } from '../../../scripts/test-media/test-media';
 
 const make = (ext, options = {}) => makeTestMedia(ext, { seconds: 0.5, ...options });
 const factsOf = async (bytes, name) => (await open(await bytes, name)).facts;

@@ -1,8 +1,8 @@
-import { hasHermes, runOnHermes } from '../../../scripts/hermes/run-on-hermes';
-import { makeTestMedia } from '../../../scripts/test-media/test-media';
 import { id3Tag, join } from './testing/edit-bytes';
 import { formNamed } from './testing/forms';
 import { main } from './testing/read-on-hermes';
+import { hasHermes, runOnHermes } from '../../../scripts/hermes/run-on-hermes';
+import { makeTestMedia } from '../../../scripts/test-media/test-media';
 
 const FORMS = [
   'mov: AAC',

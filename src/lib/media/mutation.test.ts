@@ -29,7 +29,7 @@ async function outcomeOf(bytes) {
   };
   try {
     const { facts, pcm } = await openMedia(source, 'a.mp4', countingDecoder, {
-      breathe: async () => step(),
+      checkpoint: async () => step(),
       report() {},
     });
     expect(facts.durationMs).toBeGreaterThan(0);

@@ -45,7 +45,7 @@ export async function openMedia(
   // A tag in some other encoding than it says would be a title of replacement marks.
   const tagTitle = title.includes('\ufffd') ? '' : cleanTitle(title);
   const containerName = container.ext.toUpperCase();
-  await job.breathe();
+  await job.checkpoint();
   job.report(1);
   return {
     facts: {

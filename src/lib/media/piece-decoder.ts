@@ -1,3 +1,4 @@
+import { logError } from '@/lib/log';
 import type { Codec } from './track';
 
 /** A few seconds of packets as a small file of their own: an MP3, or an M4A for the other codecs. */
@@ -29,4 +30,10 @@ type AudioBufferLike = {
 export function fromAudioBuffer(buffer: AudioBufferLike): DecodedPiece {
   const channels = Array.from({ length: buffer.numberOfChannels }, (_, i) => buffer.getChannelData(i));
   return { sampleRate: buffer.sampleRate, channels };
+}
+
+/** For the `catch` of a platform's decoder. */
+export function undecoded(error: unknown): null {
+  logError('Decoding a piece', error);
+  return null;
 }

@@ -1,13 +1,13 @@
 import { memorySource, StorageFull } from '@/lib/bytes';
 import { Cancelled, createJob } from '@/lib/job';
 
-import { makeTestMedia } from '../../../scripts/test-media/test-media';
 import { NAMED_EXTENSIONS } from './limits';
 import { openMedia } from './open-media';
 import { readAll } from './testing/compare';
 import { firstTrack, join, junk, le32, patched, withDamage, withEdits } from './testing/edit-bytes';
 import { formNamed } from './testing/forms';
 import { open, shortPieces } from './testing/open';
+import { makeTestMedia } from '../../../scripts/test-media/test-media';
 
 const refusal = (reason, words) => ({ reason, message: expect.stringContaining(words) });
 const make = (ext, output = '', more = {}) => makeTestMedia(ext, { output, ...more });

@@ -1,5 +1,6 @@
 import type { Append, FileStore } from '@/lib/bytes';
 import { ring } from '@/lib/dsp/ring';
+import { logAs } from '@/lib/log';
 import { bytesOf } from '@/lib/stems/wav';
 
 const BATCH_BYTES = 1 << 19;
@@ -46,7 +47,7 @@ export class BatchedFile {
     if (this.filled === 0) return;
     this.writing = this.append(this.batch.subarray(0, this.filled));
     // A failure is thrown where the write is next awaited, and must not count as unhandled until then.
-    this.writing.catch(() => {});
+    this.writing.catch(logAs('Writing a file'));
     this.batch = this.nextBatch();
     this.filled = 0;
   }

@@ -20,10 +20,10 @@ test("the preview's samples are the full analysis's, wherever it starts and what
   const holds = async (startMs, settings) => {
     const preview = await openPreview(pcm, startMs, createJob());
     const rendered = await preview.render(settings, createJob());
-    const [karaoke, guide] = [readWav(rendered.karaoke), readWav(rendered.guide)];
+    const [accompaniment, guide] = [readWav(rendered.accompaniment), readWav(rendered.guide)];
     const full = await separate(pcm, settings);
     for (const side of ['left', 'right']) {
-      expect(largestDifference(windowOf(full.karaoke[side], startMs), karaoke[side])).toBe(0);
+      expect(largestDifference(windowOf(full.accompaniment[side], startMs), accompaniment[side])).toBe(0);
       const beforeGain = windowOf(full.guide[side], startMs).map((sample) => sample / full.guideGain);
       expect(largestDifference(beforeGain, guide[side])).toBeLessThan(STEP);
     }
@@ -43,7 +43,7 @@ test('only the window is decoded, once, and one render does not colour the next'
   const [again] = await Promise.all(
     [keeping, { ...keeping, wideVocal: 30 }].map((settings) => preview.render(settings, createJob())),
   );
-  expect(largestDifference(first.karaoke, again.karaoke)).toBe(0);
+  expect(largestDifference(first.accompaniment, again.accompaniment)).toBe(0);
   expect(largestDifference(windowOf(song.left, 2000), readWav(preview.original()).left)).toBeLessThan(STEP);
   expect(counted.framesRead).toBeLessThan(15.5 * RATE);
 });

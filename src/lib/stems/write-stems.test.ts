@@ -26,20 +26,22 @@ async function write(sound, { store = memoryStore(), job = createJob(), channels
 test('a stereo song leaves two stems that add up to it, and nothing else', async () => {
   const { stems, store } = await write(long);
   expect([...store.files.keys()].sort()).toEqual(['a/song/accompaniment.wav', 'a/song/guide.wav']);
-  const [karaoke, guide] = [stems.accompaniment, stems.guide].map((path) => readWav(store.files.get(path)));
-  expect([karaoke.sampleRate, karaoke.channels, guide.sampleRate, guide.channels]).toEqual([
+  const [accompaniment, guide] = [stems.accompaniment, stems.guide].map((path) =>
+    readWav(store.files.get(path)),
+  );
+  expect([accompaniment.sampleRate, accompaniment.channels, guide.sampleRate, guide.channels]).toEqual([
     RATE,
     2,
     RATE,
     2,
   ]);
-  const sum = karaoke.right.map((sample, i) => sample + guide.right[i] / stems.guideGain);
+  const sum = accompaniment.right.map((sample, i) => sample + guide.right[i] / stems.guideGain);
   expect(largestDifference(long.right, sum)).toBeLessThan(2 * HALF_STEP);
 });
 
 test.each([3, 511, 512, 513, 2049])('a song of %i frames keeps its length', async (frames) => {
-  const { karaoke, guide } = await separate(pcmOf(stereoOf(frames), { sampleRate: RATE }));
-  expect([karaoke.left.length, guide.left.length]).toEqual([frames, frames]);
+  const { accompaniment, guide } = await separate(pcmOf(stereoOf(frames), { sampleRate: RATE }));
+  expect([accompaniment.left.length, guide.left.length]).toEqual([frames, frames]);
 });
 
 describe('a mono song gets one file of its own sound', () => {

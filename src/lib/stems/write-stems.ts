@@ -1,13 +1,13 @@
 import { type FileStore, withFile } from '@/lib/bytes';
-import { Analyser } from '@/lib/dsp/analyzer';
+import { Analyzer } from '@/lib/dsp/analyzer';
+import { BlockGrid } from '@/lib/dsp/block-grid';
 import { Canceller } from '@/lib/dsp/canceller';
 import { guideChannels } from '@/lib/dsp/formula';
+import { guideGainFor, quantiseGuide, raisePeak } from '@/lib/dsp/guide-level';
 import { type Image, ImageMeter, judgeImage } from '@/lib/dsp/mono';
 import { originalEncoder } from '@/lib/dsp/original';
-import { guideGainFor, quantiseGuide, raisePeak } from '@/lib/dsp/guide-level';
 import { limitedRate } from '@/lib/dsp/resample';
 import type { CancelSettings } from '@/lib/dsp/settings';
-import { Steps } from '@/lib/dsp/block-grid';
 import { type Job, partOf } from '@/lib/job';
 import type { PcmSource } from '@/lib/pcm';
 import { BatchedFile } from '@/lib/stems/batched-file';
@@ -49,17 +49,17 @@ function firstChannel(stereo: Int16Array): Int16Array {
 }
 
 async function writeOriginal({ pcm, store, paths }: Task, image: Image, job: Job): Promise<Stems> {
-  const steps = new Steps(pcm.sampleRate, 0, pcm.frameCount);
-  const encode = originalEncoder(steps);
+  const grid = new BlockGrid(pcm.sampleRate, 0, pcm.frameCount);
+  const encode = originalEncoder(grid);
   const side = image === 'left' || image === 'right' ? image : null;
   await BatchedFile.write(store, paths.original, async (file) => {
     file.add(wavHeader(formatOf(pcm, side ? 1 : 2)));
     let done = 0;
-    for await (const sound of steps.read(pcm)) {
+    for await (const sound of grid.read(pcm)) {
       file.add(side ? firstChannel(encode({ left: sound[side], right: sound[side] })) : encode(sound));
       if (file.isFull) await file.flush();
-      job.report(++done / steps.count);
-      await job.breathe();
+      job.report(++done / grid.count);
+      await job.checkpoint();
     }
   });
   return { isMono: true, original: paths.original };
@@ -67,23 +67,23 @@ async function writeOriginal({ pcm, store, paths }: Task, image: Image, job: Job
 
 /** Writes the accompaniment and the raw guide, and gives the guide's peak. */
 function cancel({ pcm, settings, store, paths }: Task, job: Job): Promise<number> {
-  const steps = new Steps(pcm.sampleRate, 0, pcm.frameCount);
-  const analyser = new Analyser(steps);
-  const canceller = new Canceller(analyser, settings);
-  return BatchedFile.write(store, paths.accompaniment, (karaokeFile) =>
+  const grid = new BlockGrid(pcm.sampleRate, 0, pcm.frameCount);
+  const analyzer = new Analyzer(grid);
+  const canceller = new Canceller(analyzer, settings);
+  return BatchedFile.write(store, paths.accompaniment, (accompanimentFile) =>
     BatchedFile.write(store, paths.rawGuide, async (guideFile) => {
-      karaokeFile.add(wavHeader(formatOf(pcm, 2)));
+      accompanimentFile.add(wavHeader(formatOf(pcm, 2)));
       let peak = 0;
       let done = 0;
-      for await (const sound of steps.read(pcm)) {
-        const { karaoke, guide } = canceller.push(analyser.analyse(sound));
+      for await (const sound of grid.read(pcm)) {
+        const { accompaniment, guide } = canceller.push(analyzer.analyze(sound));
         peak = raisePeak(peak, guide);
-        karaokeFile.add(karaoke);
+        accompanimentFile.add(accompaniment);
         guideFile.add(guide);
-        if (karaokeFile.isFull) await karaokeFile.flush();
+        if (accompanimentFile.isFull) await accompanimentFile.flush();
         if (guideFile.isFull) await guideFile.flush();
-        job.report(++done / steps.count);
-        await job.breathe();
+        job.report(++done / grid.count);
+        await job.checkpoint();
       }
       return peak;
     }),
@@ -103,7 +103,7 @@ function writeGuide({ pcm, settings, store, paths }: Task, gain: number, job: Jo
         for (let at = 0; at < read.length; at += GUIDE_SLICE_SAMPLES) {
           file.add(quantiseGuide(read.subarray(at, at + GUIDE_SLICE_SAMPLES), gain));
           if (file.isFull) await file.flush();
-          await job.breathe();
+          await job.checkpoint();
         }
         job.report((offset + bytes.length) / raw.size);
       }

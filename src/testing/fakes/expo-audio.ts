@@ -1,6 +1,5 @@
 import fs from 'node:fs';
 import { fileURLToPath } from 'node:url';
-
 import { Platform } from 'react-native';
 
 import { fakeAudio } from './audio-api';

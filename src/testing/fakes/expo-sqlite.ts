@@ -8,6 +8,8 @@ export const sqlite = {
   database: undefined,
   /** Makes every write fail, as on a full disk. */
   isFull: false,
+  /** Stops the next script of several statements after so many. What is not committed is lost, as in a kill. */
+  statementsUntilKill: undefined,
 
   /** Starts from nothing, or from the bytes of a saved database. */
   async reset(bytes = undefined) {
@@ -15,6 +17,7 @@ export const sqlite = {
     sqlite.database?.close();
     sqlite.database = new engine.Database(bytes);
     sqlite.isFull = false;
+    sqlite.statementsUntilKill = undefined;
   },
 
   rows(sql, values = []) {
@@ -26,7 +29,13 @@ export const sqlite = {
 
 export async function openDatabaseAsync() {
   const db = {
-    execAsync: async (sql) => void sqlite.database.exec(sql),
+    async execAsync(sql) {
+      const count = sqlite.statementsUntilKill;
+      if (count === undefined || !sql.includes(';')) return void sqlite.database.exec(sql);
+      sqlite.statementsUntilKill = undefined;
+      sqlite.database.exec(sql.split(';').slice(0, count).join(';'));
+      throw new Error('The app was killed');
+    },
     getAllAsync: async (sql, values) => sqlite.rows(sql, values),
     getFirstAsync: async (sql, values) => sqlite.rows(sql, values)[0] ?? null,
     async runAsync(sql, values) {

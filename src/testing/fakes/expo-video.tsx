@@ -1,6 +1,5 @@
 import { spawnSync } from 'node:child_process';
 import { fileURLToPath } from 'node:url';
-
 import { useEffect, useImperativeHandle, useState } from 'react';
 import { Platform, View } from 'react-native';
 

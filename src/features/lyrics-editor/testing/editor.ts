@@ -7,9 +7,9 @@ import { singersFile } from '@/testing/media';
 export const pasteBox = () => screen.findByLabelText('Type or paste the lyrics');
 
 /** Makes a song, as far as its empty editor. */
-export async function openEditor() {
+export async function openEditor(options = {}) {
   await launchApp();
-  await importFile(await singersFile('Song.wav', { seconds: 20, sampleRate: 8000 }));
+  await importFile(await singersFile('Song.wav', { seconds: 20, sampleRate: 8000, ...options }));
   await press(/^Create/);
   await pasteBox();
 }

@@ -4,10 +4,9 @@ import { RowCard } from '@/components/ui/card';
 import { Chip } from '@/components/ui/chip';
 import { SliderRow } from '@/components/ui/slider';
 import { XStack } from '@/components/ui/stack';
+import type { Mixing } from '@/domain/mix/use-mix';
 import { EFFECT_PRESETS, EFFECT_RANGES, type EffectSettings, type PresetName } from '@/lib/effects/settings';
 import { formatPercent, formatSigned } from '@/lib/format';
-
-import type { Mixing } from '@/domain/mix/use-mix';
 
 const decibels = (db: number): string => `${formatSigned(db)} dB`;
 

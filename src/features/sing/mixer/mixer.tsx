@@ -3,12 +3,12 @@ import type { ReactElement } from 'react';
 import { Card, Section } from '@/components/ui/card';
 import { SwitchRow } from '@/components/ui/row';
 import { YStack } from '@/components/ui/stack';
+import type { Mixing } from '@/domain/mix/use-mix';
 
 import { EffectControls } from './effect-controls';
 import { LevelMeter } from './level-meter';
 import { MicrophoneNotice } from './microphone-notice';
 import type { Monitoring } from './use-microphone';
-import type { Mixing } from '@/domain/mix/use-mix';
 import { VolumeControls } from './volume-controls';
 
 type Props = { mixing: Mixing; monitoring: Monitoring; hasGuide: boolean };

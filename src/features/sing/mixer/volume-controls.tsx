@@ -5,10 +5,9 @@ import { Chip } from '@/components/ui/chip';
 import { SliderRow } from '@/components/ui/slider';
 import { XStack, YStack } from '@/components/ui/stack';
 import { SPACE } from '@/constants/theme';
-import { formatPercent } from '@/lib/format';
-
 import { FADER_RANGE, type Faders } from '@/domain/mix/mix';
 import type { Mixing } from '@/domain/mix/use-mix';
+import { formatPercent } from '@/lib/format';
 
 const KEY_STEP = 0.05;
 

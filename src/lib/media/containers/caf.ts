@@ -77,7 +77,7 @@ async function packetTrack(
 
   const extents: Extents = { offsets: [], sizes: [] };
   for (let i = 0, at = 0, offset = start; i < count; i++) {
-    if (i % PACKETS_PER_SLICE === 0) await job.breathe();
+    if (i % PACKETS_PER_SLICE === 0) await job.checkpoint();
     let size = packetBytes;
     // Seven bits a byte, with the top bit set on all but the last.
     for (let more = !packetBytes; more; at++) {

@@ -28,7 +28,7 @@ export async function listChunks(
 ): Promise<Chunk[]> {
   const chunks: Chunk[] = [];
   const headerBytes = wide ? 12 : 8;
-  for (let at = start; at + headerBytes <= source.size; await job.breathe()) {
+  for (let at = start; at + headerBytes <= source.size; await job.checkpoint()) {
     const header = new Fields(await readExactly(source, at, headerBytes), littleEndian);
     const chunk = { id: header.name(), start: at + headerBytes, size: wide ? header.i64() : header.u32() };
     if (!/^[ -~]{4}$/.test(chunk.id)) break;

@@ -22,7 +22,7 @@ export function id3Bytes(bytes: Uint8Array, at = 0): number {
 
 /** Where the tags at the start of a file end. */
 export async function skipId3(source: ByteSource, job: Job): Promise<number> {
-  for (let at = 0; ; await job.breathe()) {
+  for (let at = 0; ; await job.checkpoint()) {
     const size = id3Bytes(await source.read(at, HEADER_BYTES));
     if (size === 0) return at;
     at += size;
@@ -48,7 +48,7 @@ export async function readId3(file: ByteSource, start: number, job: Job): Promis
 
   const tags: Tags = {};
   const [idBytes, frameHeaderBytes] = version === 2 ? [3, 6] : [4, 10];
-  for (; at + frameHeaderBytes <= end; await job.breathe()) {
+  for (; at + frameHeaderBytes <= end; await job.checkpoint()) {
     const frame = await source.read(at, frameHeaderBytes);
     const id = nameAt(frame, 0, idBytes);
     if (!/^[A-Z0-9 ]{3,4}$/.test(id)) break;

@@ -1,5 +1,6 @@
 import type { ByteSource } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
+import { logError } from '@/lib/log';
 
 import { alacShortFrames } from '../codecs/alac';
 import { stereoMixer } from '../codecs/layouts';
@@ -72,7 +73,10 @@ export async function openPacketSound(
     if (!piece) {
       piece = decodePiece(index);
       // Whoever awaits it meets the error; a piece read ahead may have nobody.
-      piece.catch(() => kept.delete(index));
+      piece.catch((error) => {
+        logError('Decoding a piece', error);
+        kept.delete(index);
+      });
     }
     kept.delete(index);
     kept.set(index, piece);

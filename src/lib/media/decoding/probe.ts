@@ -32,7 +32,7 @@ export async function probe(
     if (healthy.length >= (places === 3 ? places : places / 2)) {
       return healthy.reduce((best, piece) => (piece.channels.length > best.channels.length ? piece : best));
     }
-    await job.breathe();
+    await job.checkpoint();
   }
   throw refuse.damaged();
 }

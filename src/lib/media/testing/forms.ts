@@ -1,5 +1,4 @@
 /** Every form of file that must import, made from the test signal. */
-import { makeTestMedia } from '../../../../scripts/test-media/test-media';
 import {
   aacInCaf,
   asHeAac,
@@ -16,6 +15,7 @@ import {
   withEdits,
   withGaplessTag,
 } from './edit-bytes';
+import { makeTestMedia } from '../../../../scripts/test-media/test-media';
 
 const SECONDS = 2;
 /** The largest error allowed in any sample. */

@@ -2,7 +2,8 @@ import { setAudioModeAsync } from 'expo-audio';
 import { AppState } from 'react-native';
 import { type AudioDevicesInfo, AudioManager, type SessionOptions } from 'react-native-audio-api';
 
-import { takingTurns } from '@/lib/async';
+import { createMutex } from '@/lib/async';
+import { logAs, logError } from '@/lib/log';
 
 import { type AudioOutput, type AudioSession, sharedWatch } from './audio-watchers';
 
@@ -49,7 +50,7 @@ let held = false;
 let options = PLAYBACK;
 
 /** One screen may let go while the next takes hold, so changes take turns. */
-const inTurn = takingTurns();
+const exclusively = createMutex();
 
 async function take(): Promise<void> {
   if (!configured) {
@@ -68,13 +69,13 @@ async function release(): Promise<void> {
   held = false;
   AudioManager.observeAudioInterruptions(false);
   // iOS refuses while a player is still winding down, and then ends the session with the app.
-  await AudioManager.setAudioSessionActivity(false).catch(() => {});
+  await AudioManager.setAudioSessionActivity(false).catch(logAs('Releasing the audio session'));
 }
 
 export const audioSession: AudioSession = {
-  claim: () => inTurn(async () => (held ? undefined : take())),
+  claim: () => exclusively(async () => (held ? undefined : take())),
   setRecording: (recording) =>
-    inTurn(async () => {
+    exclusively(async () => {
       options = recording ? RECORDING : PLAYBACK;
       if (recording || held) await take();
       else AudioManager.setAudioSessionOptions(options);
@@ -87,7 +88,10 @@ export const audioSession: AudioSession = {
     const look = (): void => {
       AudioManager.getDevicesInfo().then(
         (devices) => reports.output(outputOf(devices)),
-        () => reports.output('unknown'),
+        (error) => {
+          logError('Listing the outputs', error);
+          reports.output('unknown');
+        },
       );
     };
     const subscriptions = [
@@ -96,7 +100,7 @@ export const audioSession: AudioSession = {
       AppState.addEventListener('change', (state) => {
         if (state !== 'background') return;
         interrupt();
-        void inTurn(release);
+        void exclusively(release);
       }),
     ];
     const poll = setInterval(look, POLL_MS);
@@ -104,7 +108,7 @@ export const audioSession: AudioSession = {
     return () => {
       clearInterval(poll);
       subscriptions.forEach((subscription) => subscription.remove());
-      void inTurn(release);
+      void exclusively(release);
     };
   }),
 };

@@ -2,6 +2,7 @@ import { getRecordingPermissionsAsync, requestRecordingPermissionsAsync } from '
 
 import type { EffectSettings } from '@/lib/effects/settings';
 import { playVoice, type VoiceControls } from '@/lib/effects/voice-graph';
+import { logAs } from '@/lib/log';
 
 import { audioSession } from './audio-session';
 import { createMicrophoneInput, type MicrophoneInput } from './microphone-input';
@@ -85,6 +86,6 @@ export function openMicrophone(
   onLost?: () => void,
 ): Promise<Microphone> {
   const opening = last.then((earlier) => earlier?.close()).then(() => open(settings, volume, onLost));
-  last = opening.catch(() => undefined);
+  last = opening.catch(logAs('Opening the microphone'));
   return opening;
 }

@@ -1,6 +1,6 @@
 import { decodeAudioData } from 'react-native-audio-api';
 
-import { fromAudioBuffer, type PieceDecoder } from '@/lib/media/piece-decoder';
+import { fromAudioBuffer, undecoded, type PieceDecoder } from '@/lib/media/piece-decoder';
 
 /** The library decodes on a thread of its own from a bare pointer, so the bytes must outlive the call. */
 const inUse = new Set<ArrayBuffer>();
@@ -12,7 +12,7 @@ export const pieceDecoder: PieceDecoder = {
     inUse.add(bytes);
     try {
       // With no rate given it keeps the sound's own. It rejects a piece whose first packet is damaged.
-      return await decodeAudioData(bytes).then(fromAudioBuffer, () => null);
+      return await decodeAudioData(bytes).then(fromAudioBuffer, undecoded);
     } finally {
       inUse.delete(bytes);
     }

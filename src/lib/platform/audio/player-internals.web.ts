@@ -1,6 +1,8 @@
 import type { AudioPlayer } from 'expo-audio';
 import type { VideoPlayer, VideoView } from 'expo-video';
 
+import { logError } from '@/lib/log';
+
 import type { Internals, SoundInternals } from './player-internals';
 
 /**
@@ -12,7 +14,10 @@ let soundCount = 0;
 
 function adopt(element: HTMLMediaElement): Internals {
   // Both libraries drop the promise of `play`, which a pause just after it rejects as an uncaught error.
-  element.play = () => HTMLMediaElement.prototype.play.call(element).catch(() => {});
+  element.play = () =>
+    HTMLMediaElement.prototype.play.call(element).catch((error: Error) => {
+      if (error.name !== 'AbortError') logError('Starting a media element', error);
+    });
   return { isSeeking: () => element.seeking };
 }
 

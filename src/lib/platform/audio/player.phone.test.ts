@@ -1,8 +1,8 @@
+import { files } from '@/lib/platform/files/files';
 import { wavFile } from '@/lib/stems/wav';
 import { fakeAudio } from '@/testing/fakes/audio-api';
 import { fakePlayers } from '@/testing/fakes/expo-audio';
 
-import { files } from '@/lib/platform/files/files';
 import { openPlayer, PlayerError } from './player';
 
 const store = (bytes) => files.write('sound.wav', (append) => append(bytes));

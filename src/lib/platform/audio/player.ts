@@ -1,9 +1,9 @@
 import { type AudioStatus, createAudioPlayer } from 'expo-audio';
 
 import { clamp } from '@/lib/numbers';
+import { files } from '@/lib/platform/files/files';
 
 import { audioSession } from './audio-session';
-import { files } from '@/lib/platform/files/files';
 import { adoptSound } from './player-internals';
 
 /** One stored sound file. Every call is safe after `release`. */
@@ -39,8 +39,8 @@ export class PlayerError extends Error {
   }
 }
 
-const LOAD_PATIENCE_MS = 20_000;
-const SEEK_PATIENCE_MS = 2000;
+const LOAD_TIMEOUT_MS = 20_000;
+const SEEK_TIMEOUT_MS = 2000;
 
 /** Settles once the file at `path` is ready to play. Throws `PlayerError`. */
 export async function openPlayer(path: string, events: PlayerEvents = {}): Promise<Player> {
@@ -102,7 +102,7 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
   };
 
   if (!native.isLoaded) {
-    const status = await until(({ isLoaded, error }) => isLoaded || Boolean(error), LOAD_PATIENCE_MS);
+    const status = await until(({ isLoaded, error }) => isLoaded || Boolean(error), LOAD_TIMEOUT_MS);
     if (!status || status.error) {
       release();
       throw new PlayerError(status?.error);
@@ -127,7 +127,7 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
     async seek(ms) {
       const isBusy = (): boolean => state !== 'released' && internals.isSeeking();
       if (state !== 'released') await native.seekTo(Math.max(0, ms) / 1000, 0, 0);
-      if (isBusy()) await until(() => !isBusy(), SEEK_PATIENCE_MS);
+      if (isBusy()) await until(() => !isBusy(), SEEK_TIMEOUT_MS);
     },
     positionMs: () => (state === 'released' ? 0 : native.currentTime * 1000 - internals.delayMs()),
     setVolume(volume) {

@@ -8,7 +8,7 @@ export type FileLink = { readonly uri: string; release(): void };
 
 /** The app's own data folder. Its place can change, so only paths relative to it are ever stored. */
 export type AppFiles = FileStore & {
-  /** The path of every file below `folder`. */
+  /** The path of every file and folder below `folder`. */
   list(folder: string): Promise<string[]>;
   link(path: string): Promise<FileLink>;
   freeBytes(): Promise<number>;

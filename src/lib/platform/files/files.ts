@@ -53,12 +53,13 @@ export function removeIfPresent(entry: File | Directory): void {
   if (entry.exists) entry.delete();
 }
 
-function filesBelow(directory: Directory, path: string): string[] {
+function pathsBelow(directory: Directory, path: string): string[] {
   return directory
     .list()
-    .flatMap((entry) =>
-      entry instanceof Directory ? filesBelow(entry, `${path}/${entry.name}`) : `${path}/${entry.name}`,
-    );
+    .flatMap((entry) => [
+      `${path}/${entry.name}`,
+      ...(entry instanceof Directory ? pathsBelow(entry, `${path}/${entry.name}`) : []),
+    ]);
 }
 
 export const files: AppFiles = {
@@ -87,7 +88,7 @@ export const files: AppFiles = {
 
   async list(folder) {
     const directory = new Directory(Paths.document, folder);
-    return directory.exists ? filesBelow(directory, folder) : [];
+    return directory.exists ? pathsBelow(directory, folder) : [];
   },
 
   link: async (path) => ({ uri: fileAt(path).uri, release: () => {} }),

@@ -1,4 +1,5 @@
 import { StorageFull } from '@/lib/bytes';
+import { logAs } from '@/lib/log';
 
 import type { AppFiles } from './app-files';
 import { openBlob } from './blob-source';
@@ -35,11 +36,11 @@ async function unlessMissing<T>(task: Promise<T>): Promise<T | undefined> {
   }
 }
 
-async function filesBelow(folder: FileSystemDirectoryHandle, path: string): Promise<string[]> {
+async function pathsBelow(folder: FileSystemDirectoryHandle, path: string): Promise<string[]> {
   const found: (string[] | Promise<string[]>)[] = [];
   for await (const entry of folder.values()) {
     const entryPath = `${path}/${entry.name}`;
-    found.push(entry.kind === 'directory' ? filesBelow(entry, entryPath) : [entryPath]);
+    found.push([entryPath], entry.kind === 'directory' ? pathsBelow(entry, entryPath) : []);
   }
   return (await Promise.all(found)).flat();
 }
@@ -57,8 +58,8 @@ export const files: AppFiles = {
       await opened.close();
       return result;
     } catch (error) {
-      await stream?.abort().catch(() => {});
-      await files.remove(path).catch(() => {});
+      await stream?.abort().catch(logAs('Removing a half-written file'));
+      await files.remove(path).catch(logAs('Removing a half-written file'));
       throw isNamed(error, 'QuotaExceededError') ? new StorageFull() : error;
     }
   },
@@ -69,7 +70,7 @@ export const files: AppFiles = {
 
   async list(path) {
     const folder = await unlessMissing(folderAt(path.split('/')));
-    return folder ? filesBelow(folder, path) : [];
+    return folder ? pathsBelow(folder, path) : [];
   },
 
   async link(path) {

@@ -9,6 +9,8 @@ import {
   type ImagePickerAsset,
 } from 'expo-image-picker';
 
+import { logError } from '@/lib/log';
+
 import { adopt, openByRanges, removeIfPresent, writing } from './files';
 import type { PickedFile, Pickers } from './picked-file';
 
@@ -34,7 +36,8 @@ function ownCopy(uri: string, name: string): PickedFile {
 function readsByRange(uri: string): boolean {
   try {
     return openByRanges(new File(uri)).size > 0;
-  } catch {
+  } catch (error) {
+    logError('Reading a picked file in place', error);
     return false;
   }
 }

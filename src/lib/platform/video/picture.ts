@@ -1,7 +1,6 @@
 import type { VideoPlayer, VideoView } from 'expo-video';
 
 import { sleep } from '@/lib/async';
-
 import type { Player } from '@/lib/platform/audio/player';
 import { adoptPicture } from '@/lib/platform/audio/player-internals';
 

@@ -2,6 +2,7 @@ import { File } from 'expo-file-system';
 import { getThumbnailAsync } from 'expo-video-thumbnails';
 
 import { files } from '@/lib/platform/files/files';
+
 import type { GrabFrame } from './frame-grab';
 
 export const grabFrame: GrabFrame = async (path, atMs) => {

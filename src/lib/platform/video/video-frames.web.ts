@@ -1,14 +1,15 @@
 import { files } from '@/lib/platform/files/files';
+
 import type { GrabFrame } from './frame-grab';
 
 const SHORT_SIDE = 240;
-const PATIENCE_MS = 10_000;
+const TIMEOUT_MS = 10_000;
 
 function reached(video: HTMLVideoElement, event: 'loadedmetadata' | 'seeked'): Promise<unknown> {
   return new Promise((resolve, reject) => {
     video.addEventListener(event, resolve);
     video.addEventListener('error', reject);
-    setTimeout(reject, PATIENCE_MS);
+    setTimeout(reject, TIMEOUT_MS);
   });
 }
 

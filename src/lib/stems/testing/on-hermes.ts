@@ -10,8 +10,8 @@ export async function main(runs: Run[], files: Record<string, Uint8Array>): Prom
   const sound = { left: new Float32Array(files.left.buffer), right: new Float32Array(files.right.buffer) };
   const stems: number[][] = [];
   for (const { sampleRate, settings } of runs) {
-    const { karaoke, guide } = await separate(limitRate(pcmOf(sound, { sampleRate })), settings);
-    stems.push(Array.from(karaoke.samples), Array.from(guide.samples));
+    const { accompaniment, guide } = await separate(limitRate(pcmOf(sound, { sampleRate })), settings);
+    stems.push(Array.from(accompaniment.samples), Array.from(guide.samples));
   }
   return stems;
 }

@@ -36,7 +36,7 @@ export function readWav(bytes: Uint8Array): Wav {
 export async function separate(
   pcm: PcmSource,
   settings: Partial<CancelSettings> = {},
-): Promise<{ karaoke: Wav; guide: Wav; guideGain: number }> {
+): Promise<{ accompaniment: Wav; guide: Wav; guideGain: number }> {
   const store = memoryStore();
   const stems = await writeStems(
     pcm,
@@ -47,5 +47,5 @@ export async function separate(
   );
   if (stems.isMono) throw new Error('The song was taken for mono');
   const read = (path: string): Wav => readWav(store.files.get(path)!);
-  return { karaoke: read(stems.accompaniment), guide: read(stems.guide), guideGain: stems.guideGain };
+  return { accompaniment: read(stems.accompaniment), guide: read(stems.guide), guideGain: stems.guideGain };
 }

@@ -31,7 +31,7 @@ export async function findFrame(
   like?: Mp3Header,
 ): Promise<{ at: number; header: Mp3Header } | undefined> {
   for (let base = start; base < Math.min(end, start + MAX_JUNK_BYTES); base += SEARCH_BYTES) {
-    await job.breathe();
+    await job.checkpoint();
     const bytes = await readExactly(
       source,
       base,
@@ -70,7 +70,7 @@ export async function scanFrames(
   const scan: Scan = { extents, gaps: [], smallestBytes: MAX_FRAME_BYTES, end: start, endsMidFrame: false };
   const sizeByHeader = frameSizes(like);
   while (scan.end + 4 <= end && extents.sizes.length <= maxPackets) {
-    await job.breathe();
+    await job.checkpoint();
     job.report((scan.end - start) / (end - start));
     const base = scan.end;
     const bytes = await readExactly(source, base, Math.min(SCAN_BYTES, end - base));

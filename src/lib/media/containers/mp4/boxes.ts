@@ -17,7 +17,7 @@ export class BoxReader {
   /** The box at `at`, among siblings that stop at `end`. Its own end may lie beyond, in a cut-off file. */
   async boxAt(at: number, end: number): Promise<Box | undefined> {
     if (at + 8 > end) return undefined;
-    await this.job.breathe();
+    await this.job.checkpoint();
     const header = new Fields(await readExactly(this.source, at, Math.min(16, end - at)));
     let size = header.u32();
     const type = header.name();

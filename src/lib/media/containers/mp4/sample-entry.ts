@@ -1,3 +1,4 @@
+import { type Box, type BoxReader, find } from './boxes';
 import { aacCoding, readStreamDescriptor } from '../../codecs/aac';
 import { alacCoding } from '../../codecs/alac';
 import { nameOfCode, nameOfObjectType } from '../../codecs/codec-names';
@@ -6,7 +7,6 @@ import { mp3Coding, mp3Header } from '../../codecs/mp3';
 import { appleSampleFormat, floats, integers, unsignedBytes } from '../../codecs/sample-formats';
 import { refuse } from '../../refusals';
 import type { Coding, Extents } from '../../track';
-import { type Box, type BoxReader, find } from './boxes';
 
 const AAC_OBJECT_TYPES = [0x40, 0x66, 0x67, 0x68];
 const MP3_OBJECT_TYPES = [0x69, 0x6b];

@@ -58,7 +58,7 @@ export async function readSampleTable(
 
   const times = await entries(find(table, 'stts'), 8);
   for (let at = 0, n = times.byteLength; at < n; at += 8) {
-    if (at % PACKETS_PER_SLICE === 0) await reader.job.breathe();
+    if (at % PACKETS_PER_SLICE === 0) await reader.job.checkpoint();
     addTiming(samples, endTick(samples), times.getUint32(at), Math.max(0, times.getInt32(at + 4)));
   }
 
@@ -97,7 +97,7 @@ export async function readSampleTable(
       offset += size;
     }
     if (sizes.length >= breathAt) {
-      await reader.job.breathe();
+      await reader.job.checkpoint();
       breathAt = sizes.length + PACKETS_PER_SLICE;
     }
   }

@@ -1,9 +1,9 @@
-import { unrecordedDelay } from '../../codecs/aac';
-import { refuse } from '../../refusals';
-import { type Coding, type Edit, trimmed } from '../../track';
 import type { Box, BoxReader } from './boxes';
 import type { Timing } from './sample-table';
 import type { Gapless } from './tags';
+import { unrecordedDelay } from '../../codecs/aac';
+import { refuse } from '../../refusals';
+import { type Coding, type Edit, trimmed } from '../../track';
 
 const MAX_EDITS = 1000;
 /** Recorders' clocks jitter by less than this. A packet that is further from its turn has really moved. */

@@ -1,9 +1,5 @@
-/**
- * Migration N takes a database from `user_version` N − 1 to N. A released one is never changed:
- * add the next. Columns are named as the fields that they hold, and flags are 0 or 1.
- */
-export const MIGRATIONS: readonly string[] = [
-  `
+/** Release 1.0.0. */
+export const FORMAT_1 = `
   CREATE TABLE projects (
     id TEXT PRIMARY KEY NOT NULL,
     title TEXT NOT NULL CHECK (length(title) BETWEEN 1 AND 100),
@@ -80,5 +76,4 @@ export const MIGRATIONS: readonly string[] = [
     abEndMs INTEGER,
     countIn INTEGER NOT NULL
   );
-  `,
-];
+  `;

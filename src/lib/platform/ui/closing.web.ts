@@ -1,0 +1,7 @@
+export function askBeforeClosing(wouldLoseWork: () => boolean): () => void {
+  const ask = (event: BeforeUnloadEvent): void => {
+    if (wouldLoseWork()) event.preventDefault();
+  };
+  window.addEventListener('beforeunload', ask);
+  return () => window.removeEventListener('beforeunload', ask);
+}

@@ -1,0 +1,8 @@
+import { analysisSlice } from '@/domain/analysis/analysis-slice';
+import { lyricsSlice } from '@/domain/lyrics/lyrics-slice';
+import { mixSlice } from '@/domain/mix/mix-slice';
+import { preferencesSlice } from '@/domain/preferences/preferences-slice';
+import { projectsSlice } from '@/domain/projects/projects-slice';
+import { purchaseSlice } from '@/domain/purchase/purchase-slice';
+
+export const SLICES = [analysisSlice, lyricsSlice, mixSlice, preferencesSlice, projectsSlice, purchaseSlice];
