@@ -4,7 +4,16 @@ import { saveRow } from '@/lib/db/rows';
 import { files } from '@/lib/platform/files/files';
 
 /** A project has at most one file of each kind. `original` is a mono project's sound, in place of the stems. */
-export const ASSET_KINDS = ['source', 'thumbnail', 'accompaniment', 'guide', 'original'] as const;
+export const ASSET_KINDS = [
+  'source',
+  'thumbnail',
+  'accompaniment',
+  'guide',
+  'original',
+  'cover',
+  'mix',
+  'voiceCurve',
+] as const;
 
 type AssetKind = (typeof ASSET_KINDS)[number];
 

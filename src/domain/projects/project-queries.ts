@@ -6,25 +6,33 @@ import type { Project } from './project';
 
 export type ProjectChanges = Partial<Omit<Project, 'id'>>;
 
-type ProjectRow = Omit<Project, 'failure'> & { failure: string | null };
+const JSON_FIELDS = ['failure', 'stemSettings'];
+const FLAGS = ['isMono', 'isSample'];
 
 /** What of a project the `projects` table holds: all but its assets. */
-function rowOf({ failure, ...fields }: Partial<Project>): Row {
-  const row = Object.fromEntries(Object.entries(fields).filter(([name]) => !(name in NO_ASSETS)));
-  return failure === undefined ? row : { ...row, failure: failure && JSON.stringify(failure) };
+function rowOf(fields: Partial<Project>): Row {
+  const columns = Object.entries(fields).filter(([name]) => !(name in NO_ASSETS));
+  return Object.fromEntries(
+    columns.map(([name, value]) => [
+      name,
+      value && JSON_FIELDS.includes(name) ? JSON.stringify(value) : value,
+    ]),
+  ) as Row;
 }
 
-function projectOf(row: ProjectRow): Project {
-  const failure = row.failure === null ? null : JSON.parse(row.failure);
-  return { ...NO_ASSETS, ...row, failure, isMono: Boolean(row.isMono), isSample: Boolean(row.isSample) };
+function projectOf(row: Row): Project {
+  const project: Record<string, unknown> = { ...NO_ASSETS, ...row };
+  for (const name of JSON_FIELDS) project[name] = JSON.parse(String(row[name]));
+  for (const name of FLAGS) project[name] = Boolean(row[name]);
+  return project as Project;
 }
 
 export async function readProjects(): Promise<Project[]> {
   const [rows, assets] = await Promise.all([
-    query((db) => db.getAllAsync<ProjectRow>('SELECT * FROM projects')),
+    query((db) => db.getAllAsync<Row>('SELECT * FROM projects')),
     readAssets(),
   ]);
-  const projects = new Map(rows.map((row) => [row.id, projectOf(row)]));
+  const projects = new Map(rows.map(projectOf).map((project) => [project.id, project]));
   for (const { projectId, kind, path } of assets) {
     Object.assign(projects.get(projectId) ?? {}, { [uriField(kind)]: path });
   }

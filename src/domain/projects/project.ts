@@ -1,3 +1,4 @@
+import type { CancelSettings } from '@/lib/dsp/settings';
 import type { MediaKind } from '@/lib/media/media';
 
 import type { AssetUris } from './assets';
@@ -26,6 +27,10 @@ export type Project = AssetUris & {
   failure: Failure | null;
   /** How much louder the guide file is than the voice was in the song. */
   guideGain: number | null;
+  /** What brings the accompaniment to the original's loudness. It is `null` for stems made by 1.0.0. */
+  loudnessGain: number | null;
+  /** What the stems were made with, where that is known. */
+  stemSettings: CancelSettings | null;
   createdAt: string;
   updatedAt: string;
 };
@@ -35,6 +40,9 @@ export const NO_STEMS = {
   guideUri: null,
   guideGain: null,
   originalUri: null,
+  mixUri: null,
+  loudnessGain: null,
+  stemSettings: null,
 } as const;
 
 export function failedWith(

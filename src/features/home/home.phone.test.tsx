@@ -73,7 +73,7 @@ test('deleting asks first, then frees that song’s files and rows, and no other
   const gone = await seedProject({ title: 'Gone' });
   const kept = await seedProject({ title: 'Kept' });
   for (const { id } of [gone, kept])
-    sqlite.rows(`INSERT INTO lyricLines VALUES (?, ?, 0, 'la', 0, 1)`, [id, id]);
+    sqlite.rows(`INSERT INTO lyricLines (id, projectId, "index", text) VALUES (?, ?, 0, 'la')`, [id, id]);
   await launchApp();
 
   for (const answer of ['Cancel', 'Delete']) {

@@ -1,7 +1,7 @@
-import * as device from '@/domain/recognition/device-recognizer';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { screen, waitFor } from '@testing-library/react-native';
 
+import * as device from '@/domain/recognition/device-recognizer';
 import { localRecognizer, TEST_RECOGNIZER_KEY } from '@/domain/recognition/local-recognizer';
 import { press, savedProjects } from '@/testing/app';
 import { sqlite } from '@/testing/fakes/expo-sqlite';

@@ -1,4 +1,5 @@
 import { logError } from '@/lib/log';
+
 import type { Codec } from './track';
 
 /** A few seconds of packets as a small file of their own: an MP3, or an M4A for the other codecs. */

@@ -33,5 +33,19 @@ const FAILURE_CODES = `
   END WHERE failure IS NOT NULL;
 `;
 
+const NEW_COLUMNS = `
+  ALTER TABLE projects ADD COLUMN artist TEXT;
+  ALTER TABLE projects ADD COLUMN tagsRead INTEGER NOT NULL DEFAULT 0;
+  ALTER TABLE projects ADD COLUMN queuedAt TEXT;
+  ALTER TABLE projects ADD COLUMN loudnessGain REAL;
+  ALTER TABLE projects ADD COLUMN stemSettings TEXT;
+
+  ALTER TABLE lyricLines ADD COLUMN subText TEXT;
+  ALTER TABLE lyricLines ADD COLUMN words TEXT;
+
+  ALTER TABLE mixSettings ADD COLUMN key INTEGER NOT NULL DEFAULT 0;
+  ALTER TABLE mixSettings ADD COLUMN speed REAL NOT NULL DEFAULT 1;
+`;
+
 /** Release 1.1.0. */
-export const FORMAT_2 = ASSETS + FAILURE_CODES;
+export const FORMAT_2 = ASSETS + FAILURE_CODES + NEW_COLUMNS;
