@@ -1,4 +1,5 @@
 import type { Lines } from '@/lib/lyrics/edits';
+import type { Line } from '@/lib/lyrics/line';
 
 /** What undo goes back to. */
 export type Version = { lines: Lines; offsetMs: number; source: 'recognized' | 'manual' };
@@ -10,6 +11,8 @@ export type Lyrics = Version & {
   /** Text in the paste box that is not lines yet. */
   draft: string;
 };
+
+export type NewLyrics = Partial<Omit<Lyrics, 'lines'>> & { lines: readonly Line[] };
 
 export const NO_LYRICS: Lyrics = { lines: [], offsetMs: 0, source: 'manual', language: '', draft: '' };
 

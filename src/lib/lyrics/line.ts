@@ -1,7 +1,18 @@
 import { Refusal } from '@/lib/refusal';
 
+/** A word of a line. It has a time only if a file or the recognizer gave one. */
+export type Word = { text: string; startMs: number | null };
+
 /** Times are before the song's offset. A line with a start and no end lasts until the next one starts. */
-export type Line = { text: string; startMs: number | null; endMs: number | null };
+export type Line = {
+  text: string;
+  startMs: number | null;
+  endMs: number | null;
+  /** A translation or a reading, shown beneath. */
+  subText?: string;
+  /** One for each of `splitWords(text)`, if any has a time. The times are in order, and within the line's. */
+  words?: readonly Word[];
+};
 
 export type LyricLine = Line & { id: string };
 

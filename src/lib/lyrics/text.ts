@@ -9,6 +9,15 @@ const PAUSE_MARK = /[、。，！？；]/;
 /** Accents, joiners and skin tones, which belong to the character before them. */
 const ATTACHED = /[\p{M}\u200d\u{1f3fb}-\u{1f3ff}]/u;
 
+/** Thai, Lao, Burmese and Khmer put spaces between phrases only. */
+const UNSPACED_LETTER = `(?:${UNSPACED.source}|[\\u0e00-\\u0eff\\u1000-\\u109f\\u1780-\\u17ff])`;
+const WORD = new RegExp(`(?=\\S)${UNSPACED_LETTER}${ATTACHED.source}*|(?:(?!${UNSPACED_LETTER})\\S)+`, 'gu');
+
+/** A line's words, and where each begins in `text`. In scripts without spaces, each character is a word. */
+export function splitWords(text: string): { text: string; at: number }[] {
+  return Array.from(text.matchAll(WORD), (match) => ({ text: match[0], at: match.index }));
+}
+
 export function fitsLine(text: string): boolean {
   return text.length <= MAX_LINE_LENGTH || Array.from(text).length <= MAX_LINE_LENGTH;
 }
