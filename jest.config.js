@@ -3,6 +3,9 @@ const moduleNameMapper = { '^@/assets/(.*)$': '<rootDir>/assets/$1', '^@/(.*)$':
 // A global is slow to reach from inside jest's sandbox, and test signals call Math for every sample.
 const sandboxInjectedGlobals = ['Math'];
 
+/** Packages of plain logic that ship only as ES modules. */
+const ES_MODULES = ['@exodus', 'subsrt-ts'];
+
 /** Packages that ship syntax which jest cannot load as it is. */
 const UNCOMPILED = [
   '(jest-)?react-native',
@@ -16,8 +19,8 @@ const UNCOMPILED = [
   'immer',
   '@gorhom',
   '@shopify',
-  '@exodus',
   'mediabunny',
+  ...ES_MODULES,
 ];
 
 /** `*.phone.test.*` runs once as each phone, through the phone files and the fakes in src/testing. */
@@ -49,7 +52,7 @@ const plain = {
   transform: {
     '\\.[jt]sx?$': ['babel-jest', { caller: { name: 'metro', isServer: true, platform: 'web' } }],
   },
-  transformIgnorePatterns: ['/node_modules/(?!@exodus|expo/virtual)'],
+  transformIgnorePatterns: [`/node_modules/(?!expo/virtual|${ES_MODULES.join('|')})`],
 };
 
 // On a cold cache, the first phone test of a run waits for Babel to compile the whole app.
