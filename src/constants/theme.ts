@@ -75,6 +75,8 @@ export const SIZE = {
 
 export const MOTION = {
   screenMs: 300,
+  /** How long what has just appeared takes no touch: its slide, and a double tap. */
+  arrivalMs: 350,
   pressedOpacity: 0.65,
   pressedScale: 0.98,
   disabledOpacity: 0.4,

@@ -9,6 +9,7 @@ import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Screen } from '@/components/ui/screen';
 import { showToast, ToastHost } from '@/components/ui/toast';
+import { TouchGuard } from '@/components/ui/touch-guard';
 import { logError } from '@/lib/log';
 import { useAppDispatch } from '@/store/hooks';
 import { createStore } from '@/store/store';
@@ -26,7 +27,9 @@ export function AppShell(): ReactElement {
   return (
     <Provider store={store}>
       <GestureHandlerRootView style={{ flex: 1 }}>
-        <StartedApp />
+        <TouchGuard>
+          <StartedApp />
+        </TouchGuard>
       </GestureHandlerRootView>
     </Provider>
   );

@@ -1,6 +1,7 @@
-import { Stack } from 'expo-router';
+import { Stack, usePathname } from 'expo-router';
 import { useEffect, type ReactElement } from 'react';
 
+import { useArrival } from '@/components/ui/touch-guard';
 import { MOTION } from '@/constants/theme';
 import { selectIsAnalyzing } from '@/domain/analysis/analysis-slice';
 import { sweepLibrary } from '@/domain/projects/sweep';
@@ -12,6 +13,7 @@ import { useAppDispatch, useAppSelector } from '@/store/hooks';
 export function Navigator(): ReactElement {
   const dispatch = useAppDispatch();
   const { ground } = usePalette();
+  useArrival(usePathname());
   // An analysis goes on whichever screen is shown.
   useStayAwake(useAppSelector(selectIsAnalyzing));
 
@@ -27,9 +29,13 @@ export function Navigator(): ReactElement {
         headerShown: false,
         animation: 'slide_from_right',
         animationDuration: MOTION.screenMs,
+        // On iOS 26 the back swipe would start anywhere, and take the sliders' drags.
+        fullScreenGestureEnabled: false,
         contentStyle: { backgroundColor: ground },
       }}
     >
+      {/* After an error, the router starts again at the first screen that is declared. */}
+      <Stack.Screen name="index" />
       <Stack.Screen name="sing/[id]" options={{ animation: 'slide_from_bottom' }} />
     </Stack>
   );

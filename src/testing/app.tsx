@@ -1,5 +1,5 @@
 // Drives the whole app under jest, as a singer would.
-import { fireEvent, render, screen } from '@testing-library/react-native';
+import { fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { ExpoRoot } from 'expo-router';
 import { getMockContext } from 'expo-router/testing-library';
 
@@ -27,6 +27,27 @@ afterEach(() => {
 /** Presses a control once it is there and enabled. */
 export async function press(name, role = 'button') {
   fireEvent.press(await screen.findByRole(role, { name, disabled: false }));
+}
+
+/** Settles once nothing is arriving, and the app takes touches again. */
+export const arrived = () =>
+  waitFor(() => expect(screen.queryAllByTestId('touch-guard', { includeHiddenElements: true })).toEqual([]));
+
+/** Touches an element as a finger would, unless a view above it claims the touch. `press` is a screen reader's. */
+export function touch(element) {
+  for (let view = element; view; view = view.parent) {
+    if (view.props.onStartShouldSetResponderCapture?.({ target: null, nativeEvent: {} })) return;
+  }
+  fireEvent.press(element);
+}
+
+/** Two touches on one control, the second after the screen has answered the first. */
+export async function doubleTap(name, role = 'button') {
+  const find = () => screen.queryAllByRole(role, { name, disabled: false })[0];
+  await waitFor(() => expect(find()).toBeDefined());
+  await arrived();
+  touch(find());
+  if (find()) touch(find());
 }
 
 /** From Home to the Import screen, past the rights reminder. */

@@ -8,8 +8,9 @@ import { Button, type ButtonLook } from './button';
 import { Card } from './card';
 import { XStack } from './stack';
 import { Text } from './text';
+import { TouchGuard, useArrival } from './touch-guard';
 
-export type DialogAction = { label: string; onPress: () => void; look?: ButtonLook; disabled?: boolean };
+export type DialogAction = { label: string; onPress: () => unknown; look?: ButtonLook; disabled?: boolean };
 
 type Props = {
   title: string;
@@ -31,6 +32,7 @@ export function Dialog({
   cancelLabel = 'Cancel',
 }: Props): ReactElement {
   const { scrim } = usePalette();
+  useArrival();
   const buttons: DialogAction[] = [{ label: cancelLabel, onPress: onCancel, look: 'plain' }, ...actions];
   return (
     <Modal
@@ -41,32 +43,34 @@ export function Dialog({
       aria-label={title}
       onRequestClose={onCancel}
     >
-      <KeyboardAvoidingView behavior="padding" style={{ flex: 1, backgroundColor: scrim }}>
-        <ScrollView
-          keyboardShouldPersistTaps="handled"
-          contentContainerStyle={{ flexGrow: 1, justifyContent: 'center', padding: SPACE.xl }}
-        >
-          <Card
-            width="100%"
-            maxWidth={SIZE.dialog}
-            alignSelf="center"
-            padding="$xl"
-            gap="$md"
-            borderRadius="$sheet"
+      <TouchGuard>
+        <KeyboardAvoidingView behavior="padding" style={{ flex: 1, backgroundColor: scrim }}>
+          <ScrollView
+            keyboardShouldPersistTaps="handled"
+            contentContainerStyle={{ flexGrow: 1, justifyContent: 'center', padding: SPACE.xl }}
           >
-            <Text kind="section" role="heading" aria-level={2}>
-              {title}
-            </Text>
-            {message && <Text color="$textSecondary">{message}</Text>}
-            {children}
-            <XStack flexWrap="wrap" gap="$sm" marginTop="$sm">
-              {buttons.map((button) => (
-                <Button key={button.label} {...button} style={{ flexGrow: 1, maxWidth: '100%' }} />
-              ))}
-            </XStack>
-          </Card>
-        </ScrollView>
-      </KeyboardAvoidingView>
+            <Card
+              width="100%"
+              maxWidth={SIZE.dialog}
+              alignSelf="center"
+              padding="$xl"
+              gap="$md"
+              borderRadius="$sheet"
+            >
+              <Text kind="section" role="heading" aria-level={2}>
+                {title}
+              </Text>
+              {message && <Text color="$textSecondary">{message}</Text>}
+              {children}
+              <XStack flexWrap="wrap" gap="$sm" marginTop="$sm">
+                {buttons.map((button) => (
+                  <Button key={button.label} {...button} style={{ flexGrow: 1, maxWidth: '100%' }} />
+                ))}
+              </XStack>
+            </Card>
+          </ScrollView>
+        </KeyboardAvoidingView>
+      </TouchGuard>
     </Modal>
   );
 }

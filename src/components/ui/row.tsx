@@ -25,7 +25,7 @@ export function Row({ label, detail, icon, danger, children }: RowProps): ReactE
   );
 }
 
-type ActionRowProps = RowProps & { onPress: () => void; disabled?: boolean };
+type ActionRowProps = RowProps & { onPress: () => unknown; disabled?: boolean };
 
 /** A row that is a button. It ends in a chevron unless it is given `children`; `null` leaves the end bare. */
 export function ActionRow({ onPress, disabled, children, ...row }: ActionRowProps): ReactElement {

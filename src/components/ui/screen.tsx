@@ -8,6 +8,7 @@ import { SIZE, SPACE } from '@/constants/theme';
 import { IconButton } from './icon-button';
 import { XStack, YStack } from './stack';
 import { Text } from './text';
+import { useArrival } from './touch-guard';
 
 /** One screen back, or Home where the app was opened on this one. */
 export function goBack(): void {
@@ -60,6 +61,7 @@ type Props = HeaderProps & {
 
 export function Screen({ children, footer, scroll = true, ...header }: Props): ReactElement {
   const { top, right, bottom, left } = useSafeAreaInsets();
+  useArrival(header.title);
   return (
     <YStack
       role="main"

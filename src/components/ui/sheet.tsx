@@ -16,6 +16,7 @@ import { onBackPress } from '@/lib/platform/ui/back-press';
 import { IconButton } from './icon-button';
 import { XStack, YStack } from './stack';
 import { Text } from './text';
+import { useArrival } from './touch-guard';
 
 type Props = {
   open: boolean;
@@ -45,6 +46,7 @@ export function Sheet({
   const { width, height } = useWindowDimensions();
   const insets = useSafeAreaInsets();
   const close = useEffectEvent(onClose);
+  useArrival(open);
 
   useEffect(() => {
     if (!open) {

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
-import { AccessibilityInfo } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 
 import { SIZE } from '@/constants/theme';
+import { announce } from '@/lib/platform/ui/live-region';
 
 import { YStack } from './stack';
 import { Text } from './text';
@@ -40,7 +40,7 @@ export function showToast(message: string, position: 'top' | 'bottom' = 'bottom'
     text1: message,
     visibilityTime: 2500 + message.length * READING_MS_PER_CHARACTER,
   });
-  AccessibilityInfo.announceForAccessibility(message);
+  announce(message);
 }
 
 export function ToastHost(): ReactElement {

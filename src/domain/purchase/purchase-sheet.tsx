@@ -12,9 +12,9 @@ import { showToast } from '@/components/ui/toast';
 import { SPACE } from '@/constants/theme';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
-import { askStore, type StoreAnswer, type StoreCall } from './purchase-slice';
+import { askStore, sheetShown } from './purchase-slice';
 import { describeSlots, FREE_SONGS, selectSlotsUsed, selectUnlocked } from './save-limit';
-import { describeAnswer } from './store-messages';
+import { describeAnswer, type StoreAnswer, type StoreCall } from './store-messages';
 
 type Props = {
   open: boolean;
@@ -28,6 +28,11 @@ export function PurchaseSheet({ open, onClose, onUnlocked }: Props): ReactElemen
   const unlocked = useAppSelector(selectUnlocked);
   const answer = useAppSelector((state) => state.purchase.answer);
 
+  useEffect(() => {
+    if (!open) return;
+    dispatch(sheetShown(true));
+    return () => void dispatch(sheetShown(false));
+  }, [dispatch, open]);
   useEffect(() => {
     if (open && !unlocked) void dispatch(askStore('offer'));
   }, [dispatch, open, unlocked]);
@@ -49,14 +54,13 @@ export function PurchaseSheet({ open, onClose, onUnlocked }: Props): ReactElemen
       </Text>
       {unlocked ? (
         <>
-          <YStack role="status" aria-live="polite">
-            <Notice
-              tone="accent"
-              icon="checkmark-circle"
-              title="Unlimited songs"
-              message={answer ? describeAnswer(answer) : 'The save limit is removed.'}
-            />
-          </YStack>
+          <Notice
+            isAnnounced
+            tone="accent"
+            icon="checkmark-circle"
+            title="Unlimited songs"
+            message={answer ? describeAnswer(answer) : 'The save limit is removed.'}
+          />
           <Button label="Done" onPress={onClose} />
         </>
       ) : (
@@ -107,13 +111,12 @@ function Offer(): ReactElement {
 function Answer({ answer, onRetry }: { answer: StoreAnswer; onRetry: () => void }): ReactElement {
   const { result } = answer;
   return (
-    <YStack aria-live="polite">
-      <Notice
-        tone={result === 'failed' || result === 'unreachable' ? 'danger' : 'neutral'}
-        message={describeAnswer(answer)}
-      >
-        {result === 'unreachable' && <Chip label="Try again" icon="refresh" onPress={onRetry} />}
-      </Notice>
-    </YStack>
+    <Notice
+      isAnnounced
+      tone={result === 'failed' || result === 'unreachable' ? 'danger' : 'neutral'}
+      message={describeAnswer(answer)}
+    >
+      {result === 'unreachable' && <Chip label="Try again" icon="refresh" onPress={onRetry} />}
+    </Notice>
   );
 }

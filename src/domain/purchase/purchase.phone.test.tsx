@@ -1,6 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, screen, waitFor } from '@testing-library/react-native';
-import { BackHandler } from 'react-native';
+import { AccessibilityInfo, BackHandler } from 'react-native';
 
 import { writePreferences } from '@/domain/preferences/preferences';
 import { launchApp, press } from '@/testing/app';
@@ -139,6 +139,35 @@ describe('the Purchase sheet', () => {
     expect(screen.getByRole('button', { name: RESTORE })).toBeDisabled();
     await answer();
     await screen.findByText(/^Purchase complete/);
+  });
+
+  test.each([
+    ['succeed', /^Purchase complete/],
+    ['fail', /^The purchase failed/],
+  ])(
+    'a purchase that ends after the sheet was closed still tells its result: %s',
+    async (behaviour, message) => {
+      await setTestStore({ behaviour });
+      await openFromSettings();
+      const answer = holdPurchase();
+      await press(BUY);
+      await press('Close');
+      await answer();
+      expect(await screen.findByText(message)).toBeOnTheScreen();
+    },
+  );
+
+  test('a store that is first reached by Restore has its price, and sells', async () => {
+    await setTestStore({ behaviour: 'unreachable' });
+    await openFromSettings();
+    await screen.findByText(/^The store could not be reached/);
+    await press(RESTORE);
+    await screen.findByText(/^The store could not be reached/);
+    await setTestStore({});
+    await press('Try again');
+    await screen.findByText('No purchase found');
+    expect(screen.getByRole('button', { name: BUY })).toBeEnabled();
+    expect(AccessibilityInfo.announceForAccessibility).toHaveBeenLastCalledWith('No purchase found');
   });
 
   test('an unlock that cannot be saved is a failure, and Restore mends it', async () => {

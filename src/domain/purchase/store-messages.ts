@@ -1,4 +1,7 @@
-import type { StoreAnswer } from './purchase-slice';
+import type { PurchaseResult, RestoreResult } from './purchase-service';
+
+export type StoreCall = 'offer' | 'purchase' | 'restore';
+export type StoreAnswer = { call: StoreCall; result: PurchaseResult | RestoreResult | 'unreachable' };
 
 const MESSAGES: Record<StoreAnswer['result'], string> = {
   success: 'Purchase complete. The save limit is removed.',

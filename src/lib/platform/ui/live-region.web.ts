@@ -1,0 +1,3 @@
+export const LIVE_REGION = { 'aria-live': 'polite' } as const;
+
+export function announce(_message: string): void {}
