@@ -24,14 +24,23 @@ export async function seedProject({ hasStems = true, ...fields }) {
   };
   const project = {
     ...{ id, title: 'Song', sourceUri: `songs/${id}/source.mp4`, thumbnailUri: `songs/${id}/thumbnail.jpg` },
-    ...{ sourceKind: 'video', ext: 'mp4', format: 'MP4 · AAC', fingerprint: id, isSample: false },
+    ...{
+      sourceKind: 'video',
+      ext: 'mp4',
+      format: 'MP4 · AAC',
+      fingerprint: id,
+      isSample: false,
+      tagsRead: true,
+    },
     ...{ durationMs: 185_000, channels: 2, sampleRate: 44_100, isMono: false },
     ...{ status: 'ready', progress: 1, failure: null, ...NO_STEMS, ...(hasStems && stems) },
     ...{ createdAt: '2027-01-01T00:00:00.000Z', updatedAt: '2027-01-01T00:00:00.000Z' },
     ...fields,
   };
   await openDatabase();
-  [project.sourceUri, project.thumbnailUri, ...stemPaths(project)].filter(Boolean).forEach(putFile);
+  [project.sourceUri, project.thumbnailUri, project.coverUri, ...stemPaths(project)]
+    .filter(Boolean)
+    .forEach(putFile);
   await query((db) => insertProject(db, project));
   return project;
 }

@@ -8,23 +8,29 @@ import { RADIUS } from '@/constants/theme';
 import { useFileUri } from '@/hooks/use-file-uri';
 import { usePalette } from '@/hooks/use-palette';
 
-import type { Project } from './project';
+import { artworkOf, type Project } from './project';
 
-type Props = { project: Pick<Project, 'sourceKind' | 'thumbnailUri'>; size?: number };
+type Props = { project: Pick<Project, 'sourceKind' | 'coverUri' | 'thumbnailUri'>; size?: number };
+
+/** From this size on, it is shaped like a panel and not like a row's thumbnail. */
+const LARGE = 120;
 
 export function ProjectArtwork({ project, size = 48 }: Props): ReactElement {
   const { placeholderStart, placeholderEnd } = usePalette();
-  const uri = useFileUri(project.thumbnailUri);
+  const uri = useFileUri(artworkOf(project));
   return (
     <LinearGradient
       colors={[placeholderStart, placeholderEnd]}
       start={{ x: 0, y: 0 }}
       end={{ x: 1, y: 1 }}
-      style={[styles.frame, { width: size, height: size }]}
+      style={[
+        styles.frame,
+        { width: size, height: size, borderRadius: size < LARGE ? RADIUS.thumbnail : RADIUS.panel },
+      ]}
     >
       <Icon
         name={project.sourceKind === 'video' ? 'videocam' : 'musical-notes'}
-        size={size * 0.45}
+        size={size * (size < LARGE ? 0.45 : 0.35)}
         color="accent"
       />
       {uri && (
@@ -32,7 +38,7 @@ export function ProjectArtwork({ project, size = 48 }: Props): ReactElement {
           source={{ uri }}
           recyclingKey={uri}
           cachePolicy="memory"
-          accessibilityLabel="Video thumbnail"
+          accessibilityLabel={project.coverUri ? 'Cover' : 'Video thumbnail'}
           style={StyleSheet.absoluteFill}
         />
       )}
@@ -42,7 +48,6 @@ export function ProjectArtwork({ project, size = 48 }: Props): ReactElement {
 
 const styles = StyleSheet.create({
   frame: {
-    borderRadius: RADIUS.thumbnail,
     overflow: 'hidden',
     alignItems: 'center',
     justifyContent: 'center',

@@ -7,11 +7,12 @@ import type { Project } from './project';
 export type ProjectChanges = Partial<Omit<Project, 'id'>>;
 
 const JSON_FIELDS = ['failure', 'stemSettings'];
-const FLAGS = ['isMono', 'isSample'];
+const FLAGS = ['isMono', 'isSample', 'tagsRead', 'hadLyrics'];
+const HAD_LYRICS = 'EXISTS (SELECT 1 FROM lyricLines WHERE projectId = projects.id) AS hadLyrics';
 
-/** What of a project the `projects` table holds: all but its assets. */
+/** What of a project the `projects` table holds: all but what other tables tell. */
 function rowOf(fields: Partial<Project>): Row {
-  const columns = Object.entries(fields).filter(([name]) => !(name in NO_ASSETS));
+  const columns = Object.entries(fields).filter(([name]) => !(name in NO_ASSETS) && name !== 'hadLyrics');
   return Object.fromEntries(
     columns.map(([name, value]) => [
       name,
@@ -29,7 +30,7 @@ function projectOf(row: Row): Project {
 
 export async function readProjects(): Promise<Project[]> {
   const [rows, assets] = await Promise.all([
-    query((db) => db.getAllAsync<Row>('SELECT * FROM projects')),
+    query((db) => db.getAllAsync<Row>(`SELECT *, ${HAD_LYRICS} FROM projects`)),
     readAssets(),
   ]);
   const projects = new Map(rows.map(projectOf).map((project) => [project.id, project]));
@@ -42,6 +43,11 @@ export async function readProjects(): Promise<Project[]> {
 export async function insertProject(db: Db, project: Project): Promise<void> {
   await saveRow(db, 'projects', rowOf(project));
   await writeAssets(db, project.id, project);
+}
+
+export async function readHadLyrics(db: Db, id: string): Promise<boolean> {
+  const row = await db.getFirstAsync<Row>(`SELECT ${HAD_LYRICS} FROM projects WHERE id = ?`, [id]);
+  return Boolean(row?.hadLyrics);
 }
 
 export function updateProjectRow(id: string, changes: ProjectChanges): Promise<void> {

@@ -9,6 +9,7 @@ export type ProjectStatus = 'imported' | 'analyzing' | 'ready' | 'failed';
 export type Project = AssetUris & {
   id: string;
   title: string;
+  artist: string | null;
   sourceUri: string;
   sourceKind: MediaKind;
   ext: string;
@@ -17,6 +18,14 @@ export type Project = AssetUris & {
   /** Tells that a picked file is this one again. */
   fingerprint: string;
   isSample: boolean;
+  /** The release of the readers that imported the source. It is read that way again, so that its clock holds. */
+  readerVersion: number;
+  /** False for a project from 1.0.0, until its source has been searched for a cover and an artist. */
+  tagsRead: boolean;
+  /** Whether it had lyrics when it was read or imported. Once they are loaded, they say so themselves. */
+  hadLyrics: boolean;
+  /** Since when it waits in the queue of "Create all". */
+  queuedAt: string | null;
   durationMs: number;
   channels: number;
   sampleRate: number;
@@ -65,6 +74,14 @@ export function parentOf(path: string): string {
 /** The sound files that an analysis made: none, a mono project's one, or the two stems. */
 export function stemPaths({ accompanimentUri, guideUri, originalUri }: Project): string[] {
   return [accompanimentUri, guideUri, originalUri].filter((path) => path !== null);
+}
+
+/** The picture that stands for the song. */
+export function artworkOf({
+  coverUri,
+  thumbnailUri,
+}: Pick<Project, 'coverUri' | 'thumbnailUri'>): string | null {
+  return coverUri ?? thumbnailUri;
 }
 
 /** A video has a thumbnail exactly when this device could decode its picture. */

@@ -103,6 +103,7 @@ async function store(
     ...NO_ASSETS,
     ...NO_STEMS,
     ...{ id, title, sourceUri, sourceKind: kind, ext, format, fingerprint, isSample, thumbnailUri },
+    ...{ artist: null, readerVersion: 1, tagsRead: false, hadLyrics: Boolean(facts.lyrics), queuedAt: null },
     ...{ durationMs, channels, sampleRate, isMono },
     ...{ status: 'imported', progress: 0, failure: null, createdAt: now, updatedAt: now },
   };
