@@ -3,6 +3,9 @@ import * as fc from 'fast-check';
 import * as edits from '@/lib/lyrics/edits';
 import { isTimed } from '@/lib/lyrics/line';
 import { parseLyrics } from '@/lib/lyrics/parse';
+import { splitWords } from '@/lib/lyrics/text';
+import * as timeEdits from '@/lib/lyrics/time-edits';
+import { linesFromWords } from '@/lib/lyrics/words';
 import { Refusal } from '@/lib/refusal';
 
 import { NO_LYRICS } from './lyrics';
@@ -27,6 +30,12 @@ const row = fc
   .map(([ms, text]) => (ms === null ? text : `[0:${ms / 1000}]${text}`));
 const lrc = fc.array(row, { minLength: 1, maxLength: 6 }).map((rows) => rows.join('\n'));
 
+const heard = fc
+  .tuple(time, fc.array(words, { minLength: 1, maxLength: 8 }))
+  .map(([ms, texts]) =>
+    texts.map((text, at) => ({ text, startMs: ms + at * 400, endMs: ms + at * 400 + 300 })),
+  );
+
 const EDITS = {
   append: (lines, _, { text }) => edits.appendLines(lines, parseLyrics(text), newId),
   add: (lines, index) => edits.addLine(lines, index, newId),
@@ -34,9 +43,18 @@ const EDITS = {
   merge: (lines, index) => (lines[index + 1] ? edits.mergeWithNext(lines, index) : { lines }),
   split: (lines, index, { at }) => edits.splitLine(lines, index, at, newId),
   type: (lines, index, { text }) => edits.rewriteLine(lines, index, lines[index].text + text, newId),
-  start: (lines, index, { ms }) => edits.setStart(lines, index, ms),
-  end: (lines, index, { ms }) => edits.setEnd(lines, index, ms),
-  tap: (lines, index, { ms }) => edits.stampLine(lines, index, ms ?? 0),
+  start: (lines, index, { ms }) => timeEdits.setStart(lines, index, ms),
+  end: (lines, index, { ms }) => timeEdits.setEnd(lines, index, ms),
+  tap: (lines, index, { ms }) => timeEdits.stampLine(lines, index, ms ?? 0),
+  break: (lines, index, { ms }) => timeEdits.stampEnd(lines, index, ms ?? 0),
+  mend: (lines, index, { at, text }) =>
+    edits.rewriteLine(
+      lines,
+      index,
+      lines[index].text.slice(0, at) + text + lines[index].text.slice(at + 2),
+      newId,
+    ),
+  recognize: (lines, _, { heard }) => edits.appendLines(lines, linesFromWords(heard), newId),
 };
 const steps = fc.array(
   fc.record({
@@ -45,6 +63,7 @@ const steps = fc.array(
     at: fc.nat(12),
     ms: fc.option(time),
     text: fc.oneof(words, lrc),
+    heard,
     offsetMs: time,
   }),
   { maxLength: 30, size: 'max' },
@@ -91,12 +110,37 @@ test('after any run of edits, timed lines are sorted, ends are clipped, and ever
   );
 });
 
+test('no edit leaves a word’s time outside its line or out of order, or a word that the line lacks', () => {
+  let checked = 0;
+  const texts = (list) => list.map(({ text }) => text);
+  fc.assert(
+    fc.property(steps, (run) =>
+      play(open(), run, (_kind, _before, { lines }) => {
+        for (const { text, startMs, endMs, words } of lines.filter((line) => line.words)) {
+          const timesMs = words.flatMap((word) => word.startMs ?? []);
+          const nextMs = lines.find((line) => line.startMs > startMs)?.startMs ?? Infinity;
+          const isSound =
+            startMs !== null &&
+            timesMs.every((ms, at) => ms >= (timesMs[at - 1] ?? startMs)) &&
+            timesMs.at(-1) < (endMs ?? nextMs) &&
+            texts(words).join() === texts(splitWords(text)).join();
+          if (!isSound) throw new Error(JSON.stringify({ text, startMs, endMs, words }));
+          checked++;
+        }
+      }),
+    ),
+    RUNS,
+  );
+  expect(checked).toBeGreaterThan(500);
+});
+
 test('adding, merging, splitting and tapping neither lose nor reorder words', () => {
   const sung = (lines) => lines.map(({ text }) => text.replace(/\s/g, '')).join('');
   fc.assert(
     fc.property(steps, (run) =>
       play(open(), run, (kind, before, { lines }) => {
-        if (['add', 'merge', 'split', 'tap', 'end'].includes(kind)) expect(sung(lines)).toBe(sung(before));
+        if (['add', 'merge', 'split', 'tap', 'end', 'break'].includes(kind))
+          expect(sung(lines)).toBe(sung(before));
       }),
     ),
     RUNS,

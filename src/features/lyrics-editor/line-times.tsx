@@ -5,7 +5,8 @@ import { XStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { formatClock } from '@/lib/lyrics/clock';
-import { setEnd, setStart, type Lines } from '@/lib/lyrics/edits';
+import type { Lines } from '@/lib/lyrics/edits';
+import { setEnd, setStart } from '@/lib/lyrics/time-edits';
 import { endOf, nextStart } from '@/lib/lyrics/timing';
 import { clamp } from '@/lib/numbers';
 

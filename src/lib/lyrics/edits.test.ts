@@ -1,20 +1,6 @@
-import {
-  addLine,
-  appendLines,
-  deleteLine,
-  mergeWithNext,
-  rewriteLine,
-  setStart,
-  splitLine,
-  stampLine,
-} from './edits';
-import { parseLyrics } from './parse';
-import { runUpTo } from './timing';
+import { addLine, deleteLine, mergeWithNext, rewriteLine, setSubText, splitLine } from './edits';
+import { newId, rows, song } from './testing/lines';
 
-let count = 0;
-const newId = () => `id${count++}`;
-const song = (text) => appendLines([], parseLyrics(text), newId).lines;
-const rows = ({ lines }) => lines.map((line) => [line.text, line.startMs, line.endMs]);
 /** The caret's line, with a bar where it stands. */
 function caretOf({ lines, caret }) {
   const { text } = lines.find(({ id }) => id === caret.id);
@@ -61,6 +47,22 @@ describe('splitting', () => {
   test('takes the span to the next start where the line has no end', () => {
     expect(rows(splitLine(song('[0:10]a b\nuntimed\n[0:30]d'), 0, 2, newId))[1]).toEqual(['b', 20_000, null]);
   });
+});
+
+test('the last line’s span reaches to the song’s end, whether Split or Return breaks it', () => {
+  const secondStart = ({ lines }) => lines[1].startMs;
+  expect(secondStart(splitLine(song('[0:10]a b'), 0, 1, newId, 40_000))).toBe(25_000);
+  expect(secondStart(rewriteLine(song('[0:39]a b'), 0, 'a\n b', newId, 40_000))).toBe(39_500);
+});
+
+test('a second text is one row, stays with the first half of a split, and is joined by a merge', () => {
+  const subTexts = ({ lines }) => lines.map(({ subText }) => subText);
+  const { lines } = setSubText(setSubText(song('a b\nc'), 0, 'un\ndeux').lines, 1, 'trois');
+  expect(subTexts(splitLine(lines, 0, 1, newId))).toEqual(['un deux', undefined, 'trois']);
+  expect(subTexts(splitLine(lines, 0, 0, newId))).toEqual([undefined, 'un deux', 'trois']);
+  expect(subTexts(mergeWithNext(lines, 0))).toEqual(['un deux trois']);
+  expect(setSubText(lines, 0, '').lines[0]).not.toHaveProperty('subText');
+  expect(() => setSubText(lines, 0, 'x'.repeat(201))).toThrow(/200 characters/);
 });
 
 describe('typing in a line', () => {
@@ -111,22 +113,4 @@ test('a line is added untimed, and deleting one chooses its neighbour', () => {
   expect(caretOf(deleteLine(lines, 1))).toBe('a|');
   expect(deleteLine(song('a'), 0)).toEqual({ lines: [], caret: undefined });
   expect(() => addLine(song('la\n'.repeat(2000)), 0, newId)).toThrow(/2,000 lines/);
-});
-
-test('moving a start re-sorts, clips the end before it, and opens no gap', () => {
-  const lines = song('[0:01]a\n[0:04]\n[0:05]b\n[0:09]\n[0:09]c');
-  expect(rows(setStart(lines, 1, 3000))[0]).toEqual(['a', 1000, 3000]);
-  expect(rows(setStart(lines, 2, 9500))[1]).toEqual(['b', 5000, null]);
-  expect(rows(setStart(lines, 2, 500)).map(([text]) => text)).toEqual(['c', 'a', 'b']);
-});
-
-test('a tap never reorders the words', () => {
-  const lines = song('[0:05]a\n[0:06]b\n[0:07]c\n[0:30]d');
-  expect(rows(stampLine(lines, 1, 8000)).map(([, startMs]) => startMs)).toEqual([5000, 8000, null, 30_000]);
-  expect(rows(stampLine(lines, 1, 1000))[1]).toEqual(['b', 5000, null]);
-});
-
-test('the run-up to a line starts three seconds before it, or at the last known time', () => {
-  const lines = song('first\n[0:10]a\nb');
-  expect([0, 1, 2].map((index) => runUpTo(lines, index))).toEqual([-Infinity, 7000, 10_000]);
 });

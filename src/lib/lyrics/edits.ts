@@ -4,6 +4,7 @@ import { checkLineCount, isTimed, UNTIMED, type Line, type LyricLine } from './l
 import { isStamped, parseLyrics } from './parse';
 import { breakText, fitsLine, joinTexts, LINE_BREAK, MAX_LINE_LENGTH } from './text';
 import { divide, settle } from './timing';
+import { carryWords, withStart, withText, withWords, wordsOf } from './word-times';
 
 export type Lines = readonly LyricLine[];
 export type NewId = () => string;
@@ -62,79 +63,74 @@ export function deleteLine(lines: Lines, index: number): Edited {
   return { lines: left, caret: near && { id: near.id, at: near.text.length } };
 }
 
+function withSubText<T extends Line>(line: T, subText: string): T {
+  const { subText: _, ...bare } = line;
+  return (subText ? { ...bare, subText } : bare) as T;
+}
+
+export function setSubText(lines: Lines, index: number, typed: string): Edited {
+  const subText = typed.split(LINE_BREAK).join(' ');
+  if (!fitsLine(subText)) {
+    throw new Refusal('too-long', `A translation can have up to ${MAX_LINE_LENGTH} characters.`);
+  }
+  return { lines: spliced(lines, index, 1, [withSubText(lines[index], subText)]) };
+}
+
 export function mergeWithNext(lines: Lines, index: number): Edited {
   const [first, second] = [lines[index], lines[index + 1]];
   const text = joinTexts(first.text, second.text);
-  if (!fitsLine(text)) {
+  const subText = joinTexts(first.subText ?? '', second.subText ?? '');
+  if (!fitsLine(text) || !fitsLine(subText)) {
     throw new Refusal('too-long', `Together these lines would be over ${MAX_LINE_LENGTH} characters.`);
   }
   const { id } = first;
-  const merged = {
+  const joined = {
     id,
     text,
     startMs: first.startMs ?? second.startMs,
     endMs: isTimed(second) ? second.endMs : first.endMs,
   };
+  const words = carryWords([...wordsOf(first), ...wordsOf(second)], text);
+  const merged = withSubText(withWords(joined, words), subText);
   return { lines: spliced(lines, index, 2, [merged]), caret: { id, at: first.text.trimEnd().length } };
 }
 
 /** Halves that both have words share the line's time. An empty half is a new line with no time. */
-function splitInto(lines: Lines, index: number, before: string, after: string, newId: NewId): Edited {
-  const [head, tail] = [before.trim(), after.trim()];
-  const pieces = divide(lines, index, [head, tail].filter(Boolean).flatMap(breakText));
-  if (!head) pieces.unshift(tail ? EMPTY : { ...lines[index], text: '' });
+function splitInto(lines: Lines, index: number, halves: string[], newId: NewId, songEndMs?: number): Edited {
+  const [head, tail] = halves.map((half) => half.trim());
+  const pieces = divide(lines, index, [head, tail].filter(Boolean).flatMap(breakText), songEndMs);
+  if (!head) pieces.unshift(tail ? EMPTY : withText(lines[index], ''));
   if (!tail) pieces.push(EMPTY);
   return replaced(lines, index, pieces, countMarks(tail), newId);
 }
 
-export function splitLine(lines: Lines, index: number, at: number, newId: NewId): Edited {
+export function splitLine(lines: Lines, index: number, at: number, newId: NewId, songEndMs?: number): Edited {
   const { text } = lines[index];
-  return splitInto(lines, index, text.slice(0, at), text.slice(at), newId);
+  return splitInto(lines, index, [text.slice(0, at), text.slice(at)], newId, songEndMs);
 }
 
 /** Takes whatever a line's text box now holds: typing, the Return key, or a whole song pasted in. */
-export function rewriteLine(lines: Lines, index: number, text: string, newId: NewId): Edited {
+export function rewriteLine(
+  lines: Lines,
+  index: number,
+  text: string,
+  newId: NewId,
+  songEndMs?: number,
+): Edited {
   const line = lines[index];
   const rows = text.split(LINE_BREAK, 3);
   const isLrc = isStamped(rows[0]);
   if (!isLrc && rows.length === 1 && fitsLine(text)) {
-    return { lines: spliced(lines, index, 1, [{ ...line, text }]) };
+    return { lines: spliced(lines, index, 1, [withText(line, text)]) };
   }
   if (!isLrc && rows.length === 2 && line.text.endsWith(rows[1])) {
-    return splitInto(lines, index, rows[0], rows[1], newId);
+    return splitInto(lines, index, rows, newId, songEndMs);
   }
   const trailing = countMarks(unchangedEnd(line.text, text));
   if (!isLrc && rows.length === 1) {
-    return replaced(lines, index, divide(lines, index, breakText(text)), trailing, newId);
+    return replaced(lines, index, divide(lines, index, breakText(text), songEndMs), trailing, newId);
   }
   const [first = EMPTY, ...rest] = parseLyrics(text);
-  const kept = isTimed(first) ? first : { ...line, text: first.text };
+  const kept = isTimed(first) ? first : withText(line, first.text);
   return replaced(lines, index, [kept, ...rest], trailing, newId);
-}
-
-/** The line before keeps touching this one, if it did. */
-export function setStart(lines: Lines, index: number, startMs: number | null): Edited {
-  const was = lines[index].startMs;
-  const moved = lines.map((line, at) => {
-    if (at === index) return { ...line, startMs };
-    return at < index && was !== null && line.endMs === was ? { ...line, endMs: null } : line;
-  });
-  return { lines: settle(moved) };
-}
-
-export function setEnd(lines: Lines, index: number, endMs: number | null): Edited {
-  return { lines: spliced(lines, index, 1, [{ ...lines[index], endMs }]) };
-}
-
-/**
- * A tap of tap-sync. The words never change order: the stamp is held at the start of the line before,
- * and later lines that it overtakes lose their old times.
- */
-export function stampLine(lines: Lines, index: number, tappedMs: number): Edited {
-  const startMs = lines.slice(0, index).reduce((ms, line) => Math.max(ms, line.startMs ?? ms), tappedMs);
-  const cleared = lines.map((line, at) => {
-    if (at === index) return { ...line, endMs: null };
-    return at > index && isTimed(line) && line.startMs <= startMs ? { ...line, ...UNTIMED } : line;
-  });
-  return setStart(cleared, index, startMs);
 }

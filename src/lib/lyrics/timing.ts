@@ -1,12 +1,23 @@
-import { isTimed, UNTIMED, type Line } from './line';
+import { clamp } from '@/lib/numbers';
 
-/** How long the song's last line is taken to be, where it must be divided and has no end. */
+import { isTimed, UNTIMED, type Line, type Timed, type Word } from './line';
+import { splitWords } from './text';
+import { carryWords, confineWords, withWords } from './word-times';
+
+/** How long the song's last line is taken to be, where it must be divided and its end is not known. */
 const USUAL_LINE_MS = 4000;
 const RUN_UP_MS = 3000;
 
+function withEndBy<T extends Line>(line: Timed<T>, latestMs: number): T {
+  if (line.endMs === null) return line;
+  const clipped = Math.min(line.endMs, latestMs);
+  const endMs = clipped > line.startMs ? clipped : null;
+  return endMs === line.endMs ? line : { ...line, endMs };
+}
+
 /**
- * Sorts the timed lines among themselves and clips each end to the next start. Untimed lines stay
- * where they were written, and a line that needs no change stays the same object.
+ * Sorts the timed lines among themselves, clips each end to the next start, and keeps word times within their
+ * line. Untimed lines stay where they were written, and a line that needs no change stays the same object.
  */
 export function settle<T extends Line>(lines: readonly T[]): T[] {
   // The index breaks ties, since Hermes does not promise a stable sort.
@@ -14,14 +25,16 @@ export function settle<T extends Line>(lines: readonly T[]): T[] {
     .filter(isTimed)
     .map((line, index) => ({ line, index }))
     .sort((a, b) => a.line.startMs - b.line.startMs || a.index - b.index);
+  const startAt = (index: number): number => timed[index]?.line.startMs ?? Infinity;
   let taken = 0;
+  // Lines that start together last until a later one starts.
+  let later = 0;
   return lines.map((slot) => {
-    if (!isTimed(slot)) return slot.endMs === null ? slot : { ...slot, endMs: null };
+    if (!isTimed(slot)) return confineWords(slot.endMs === null ? slot : { ...slot, endMs: null }, 0);
     const { line } = timed[taken++];
-    if (line.endMs === null) return line;
-    const clipped = Math.min(line.endMs, timed[taken]?.line.startMs ?? Infinity);
-    const endMs = clipped > line.startMs ? clipped : null;
-    return endMs === line.endMs ? line : { ...line, endMs };
+    while (startAt(later) <= line.startMs) later++;
+    const clipped = withEndBy(line, startAt(taken));
+    return confineWords(clipped, clipped.endMs ?? startAt(later));
   });
 }
 
@@ -46,15 +59,43 @@ export function runUpTo(lines: readonly Line[], index: number): number {
   return lines.slice(0, index).filter(isTimed).at(-1)?.startMs ?? -Infinity;
 }
 
-/** The line at `index` as one line for each of `texts`, with equal shares of its time. */
-export function divide(lines: readonly Line[], index: number, texts: readonly string[]): Line[] {
-  const { startMs, endMs } = lines[index];
-  if (startMs === null) return texts.map((text) => ({ text, ...UNTIMED }));
-  const spanMs = (endOf(lines, index) ?? startMs + USUAL_LINE_MS) - startMs;
-  const edge = (part: number): number => startMs + Math.round((spanMs * part) / texts.length);
-  return texts.map((text, part) => ({
+const timesOf = (words: readonly Word[]): number[] => words.flatMap(({ startMs }) => startMs ?? []);
+
+/** Where a piece that opens with `words[at]` starts: at that word, else as near `shareMs` as the others allow. */
+function edgeAt(words: readonly Word[], at: number, shareMs: number): number {
+  const earliestMs = (timesOf(words.slice(0, at)).at(-1) ?? -Infinity) + 1;
+  return words[at]?.startMs ?? clamp(shareMs, earliestMs, timesOf(words.slice(at))[0] ?? Infinity);
+}
+
+/**
+ * The line at `index` as one line for each of `texts`. They part at their words' times, or else take equal
+ * shares of the line's. The first keeps the second text. A last line with no end lasts until `songEndMs`.
+ */
+export function divide(
+  lines: readonly Line[],
+  index: number,
+  texts: readonly string[],
+  songEndMs = -Infinity,
+): Line[] {
+  const { startMs, endMs, subText, words: timedWords } = lines[index];
+  const pieces: Line[] = texts.map((text, part) => ({
     text,
-    startMs: edge(part),
-    endMs: part === texts.length - 1 ? endMs : edge(part + 1),
+    ...UNTIMED,
+    ...(part === 0 && subText && { subText }),
   }));
+  if (startMs === null) return pieces;
+  const untilMs = endOf(lines, index);
+  const spanMs = (untilMs ?? (songEndMs > startMs ? songEndMs : startMs + USUAL_LINE_MS)) - startMs;
+  const words = timedWords ? carryWords(timedWords, texts.join(' ')) : [];
+  let from = 0;
+  let fromMs = startMs;
+  return pieces.map((piece, part) => {
+    const to = timedWords ? from + splitWords(piece.text).length : 0;
+    const shareMs = startMs + Math.round((spanMs * (part + 1)) / texts.length);
+    const toMs = clamp(edgeAt(words, to, shareMs), fromMs, untilMs ?? Infinity);
+    const line = { ...piece, startMs: fromMs, endMs: part === texts.length - 1 ? endMs : toMs };
+    const own = words.slice(from, to);
+    [from, fromMs] = [to, toMs];
+    return withWords(line, own);
+  });
 }
