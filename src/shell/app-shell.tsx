@@ -8,24 +8,19 @@ import { Provider } from 'react-redux';
 import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { Screen } from '@/components/ui/screen';
-import { showToast, ToastHost } from '@/components/ui/toast';
+import { ToastHost } from '@/components/ui/toast';
 import { TouchGuard } from '@/components/ui/touch-guard';
-import { logError } from '@/lib/log';
-import { useAppDispatch } from '@/store/hooks';
-import { createStore } from '@/store/store';
 
 import { LogButton } from './error-screen';
 import { Navigator } from './navigator';
-import { SLICES } from './slices';
-import { describeStartFailure, startUp } from './start-up';
+import { finishStarting, processStore, startProcess, type StartOutcome } from './process';
 import { Themed } from './themed';
 import { WithUnsavedNotice } from './unsaved-notice';
 import { useScheme } from './use-scheme';
 
 export function AppShell(): ReactElement {
-  const [store] = useState(() => createStore(SLICES));
   return (
-    <Provider store={store}>
+    <Provider store={processStore()}>
       <GestureHandlerRootView style={{ flex: 1 }}>
         <TouchGuard>
           <StartedApp />
@@ -36,23 +31,14 @@ export function AppShell(): ReactElement {
 }
 
 function StartedApp(): ReactElement | null {
-  const dispatch = useAppDispatch();
   const scheme = useScheme();
-  const [outcome, setOutcome] = useState<{ failure?: string; notice?: string | null }>();
+  const [outcome, setOutcome] = useState<StartOutcome>();
 
-  useEffect(() => {
-    dispatch(startUp()).then(
-      (notice) => setOutcome({ notice }),
-      (error) => {
-        logError('Starting', error);
-        setOutcome({ failure: describeStartFailure(error) });
-      },
-    );
-  }, [dispatch]);
+  useEffect(() => void startProcess().then(setOutcome), []);
 
   useEffect(() => {
     if (outcome) hideSplash();
-    if (outcome?.notice) showToast(outcome.notice);
+    if (outcome && !outcome.failure) void finishStarting();
   }, [outcome]);
 
   if (!outcome) return null;

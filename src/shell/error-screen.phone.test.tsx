@@ -40,6 +40,18 @@ test.each([
   await screen.findByText('No songs yet');
 });
 
+test('Start again never lands on a song that is not there', async () => {
+  await launchApp();
+  await press('Settings');
+  const mend = breakComponent(toast, 'ToastHost');
+  await press('Dark', 'radio');
+  await screen.findByText('Something went wrong');
+  mend();
+  await press('Start again');
+  expect(await screen.findByRole('heading', { name: /^(My songs|Settings)$/ })).toBeOnTheScreen();
+  expect(screen.queryByText('This song is not in your library')).toBeNull();
+});
+
 test('a link to nowhere has a way home', async () => {
   await launchApp('/no/such/screen');
   await press('Go to my songs');

@@ -7,11 +7,18 @@ import { NO_ASSETS } from '@/domain/projects/assets';
 
 import { sqlite } from './fakes/expo-sqlite';
 import { picking } from './fakes/pickers';
+import { killProcess } from './fakes/process';
 
 let running;
 
 /** Starts the app on what the fake phone has stored. If it is running, it is closed first. */
-export async function launchApp(location = '/') {
+export function launchApp(location = '/') {
+  killProcess();
+  return mountApp(location);
+}
+
+/** Mounts the app anew in the same process, as Android does when it recreates the activity. */
+export async function mountApp(location = '/') {
   running?.unmount();
   // The app's own work changes the screen at any moment, as on a phone, so no `act` can wrap it.
   global.IS_REACT_ACT_ENVIRONMENT = false;

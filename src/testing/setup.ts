@@ -13,6 +13,7 @@ import { picking } from './fakes/pickers';
 jest.mock('@react-native-async-storage/async-storage', () =>
   require('@react-native-async-storage/async-storage/jest/async-storage-mock'),
 );
+jest.mock('@/lib/process', () => require('./fakes/process'));
 jest.mock('@gorhom/bottom-sheet', () => require('./fakes/bottom-sheet'));
 jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => ({
   ...jest.requireActual('@shopify/flash-list/dist/recyclerview/utils/measureLayout'),

@@ -1,4 +1,5 @@
-import type { ReactElement } from 'react';
+import { useFocusEffect } from 'expo-router';
+import { useCallback, type ReactElement } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 
@@ -32,8 +33,23 @@ const CONFIG: ToastConfig = {
     ),
 };
 
+let screensAtTop = 0;
+
+/** For a screen whose main controls are at the bottom, where a toast would hide them. */
+export function useToastsAtTop(): void {
+  useFocusEffect(
+    useCallback(() => {
+      screensAtTop++;
+      return () => void screensAtTop--;
+    }, []),
+  );
+}
+
 /** `top` is for a message about a control that it would otherwise hide. */
-export function showToast(message: string, position: 'top' | 'bottom' = 'bottom'): void {
+export function showToast(
+  message: string,
+  position: 'top' | 'bottom' = screensAtTop > 0 ? 'top' : 'bottom',
+): void {
   Toast.show({
     type: 'pill',
     position,

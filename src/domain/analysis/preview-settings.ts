@@ -25,13 +25,17 @@ export function startRange(durationMs: number): Range {
 const stored = (id: string): Stored<PreviewSettings> =>
   storedSettings('cancelSettings', id, selectPreviewSettings);
 
-export function loadPreviewSettings(id: string): AppThunk<Promise<PreviewSettings>> {
+/** A project that has none yet starts from `initial`, with the singer's last choice of the switch. */
+export function loadPreviewSettings(
+  id: string,
+  initial = DEFAULT_CANCEL_SETTINGS,
+): AppThunk<Promise<PreviewSettings>> {
   return async (dispatch, getState) => {
     const known = selectPreviewSettings(getState(), id);
     if (known) return known;
     const durationMs = selectProject(getState(), id)?.durationMs ?? 0;
     const fresh = {
-      ...DEFAULT_CANCEL_SETTINGS,
+      ...initial,
       keepInstruments: getState().preferences.keepInstruments,
       previewStartMs: snap(durationMs * DEFAULT_START_SHARE, startRange(durationMs)),
     };

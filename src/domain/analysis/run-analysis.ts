@@ -1,6 +1,7 @@
 import { randomUUID } from 'expo-crypto';
 
 import { showToast } from '@/components/ui/toast';
+import { changePreferences } from '@/domain/preferences/preferences-slice';
 import { failureOf } from '@/domain/projects/failure';
 import { NO_STEMS, parentOf, projectFolder, stemPaths, type Project } from '@/domain/projects/project';
 import type { ProjectChanges } from '@/domain/projects/project-queries';
@@ -33,27 +34,34 @@ function fieldsOf(stems: Stems): ProjectChanges {
 }
 
 /** Writes new stems into a folder of its own, and only then makes them the project's. */
-function makeStems(project: Project, job: Job): AppThunk {
+function makeStems(project: Project, isQueued: boolean, job: Job): AppThunk {
   return async (dispatch, getState) => {
     const { id } = project;
     await librarySwept();
-    const [earlierStem] = stemPaths(selectProject(getState(), id) ?? project);
     await dispatch(updateProject(id, { status: 'analyzing', progress: 0, failure: null }));
-    const settings = await dispatch(loadPreviewSettings(id));
+    const initial = isQueued ? getState().preferences.lastCancelSettings : undefined;
+    const { previewStartMs: _, ...settings } = await dispatch(loadPreviewSettings(id, initial));
+    if (!isQueued && !project.isMono) dispatch(changePreferences({ lastCancelSettings: settings }));
     if ((await files.freeBytes()) < stemBytes(project)) throw new StorageFull();
 
     const folder = `${projectFolder(id)}/${randomUUID()}`;
+    let earlier: Project;
     try {
       const stems = await withSourcePcm(project, partOf(job, 0, 0), (pcm) =>
         writeStems(pcm, settings, files, folder, job),
       );
       await job.checkpoint();
-      await dispatch(updateProject(id, { ...fieldsOf(stems), status: 'ready', progress: 1 }));
+      earlier = selectProject(getState(), id) ?? project;
+      await dispatch(
+        updateProject(id, { ...fieldsOf(stems), stemSettings: settings, status: 'ready', progress: 1 }),
+      );
     } catch (error) {
       await discardFiles(folder);
       throw error;
     }
+    const [earlierStem] = stemPaths(earlier);
     if (earlierStem) await discardFiles(parentOf(earlierStem));
+    if (earlier.mixUri) await discardFiles(earlier.mixUri);
   };
 }
 
@@ -74,9 +82,10 @@ function stopShort(id: string, error: unknown): AppThunk<Promise<Ending>> {
 
 /**
  * Makes the project's stems with its settings. It goes on whatever screen is shown, until it is
- * cancelled or the project is deleted, and it never rejects: how it ended is in the project's `Run`.
+ * cancelled or the project is deleted, and it never rejects: how it ended is in its `Run`. One that
+ * `isQueued` shows no toast, and takes the singer's last settings if it has none of its own.
  */
-export function analyze(id: string): AppThunk {
+export function analyze(id: string, { isQueued = false } = {}): AppThunk {
   return async (dispatch, getState) => {
     const current = (): Project | undefined => selectProject(getState(), id);
     const before = current();
@@ -91,7 +100,7 @@ export function analyze(id: string): AppThunk {
       onProgress: (progress) => dispatch(projectChanged({ id, changes: { progress } })),
       signal: abortedWhen(() => !current() || selectRun(getState(), id)?.phase === 'cancelling'),
     });
-    const ending = await dispatch(makeStems(before, job)).then(
+    const ending = await dispatch(makeStems(before, isQueued, job)).then(
       (): Ending => ({ phase: 'finished' }),
       (error) => dispatch(stopShort(id, error)),
     );
@@ -100,7 +109,8 @@ export function analyze(id: string): AppThunk {
     const after = current();
     // Writing may have made the deleted project's folder anew.
     if (!after) await discardFiles(projectFolder(id));
-    const notice = after && endingNotice(run, before, after, getState().analysis.watchedId === id);
+    const notice =
+      after && !isQueued && endingNotice(run, before, after, getState().analysis.watchedId === id);
     if (notice) showToast(notice);
     dispatch(runChanged({ id, run }));
   };

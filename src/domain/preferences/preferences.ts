@@ -2,6 +2,8 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as v from 'valibot';
 
 import { changedFields } from '@/lib/changed-fields';
+import { DEFAULT_CANCEL_SETTINGS } from '@/lib/dsp/settings';
+import { CANCEL_SETTINGS_SCHEMA } from '@/lib/dsp/settings-schema';
 
 /** A missing or bad value reads as `fallback`. */
 const field = <Value>(
@@ -16,6 +18,11 @@ const SCHEMA = v.object({
   rightsAck: field(v.boolean(), false),
   /** The singer's last choice of "Keep centre instruments", which a new project starts with. */
   keepInstruments: field(v.boolean(), false),
+  /** Those of the project that the singer last created by hand. "Create all" goes by them. */
+  lastCancelSettings: field(CANCEL_SETTINGS_SCHEMA, DEFAULT_CANCEL_SETTINGS),
+  showsFineTune: field(v.boolean(), false),
+  librarySort: field(v.picklist(['newest', 'title']), 'newest'),
+  lastBackupAt: field(v.nullable(v.pipe(v.string(), v.isoTimestamp())), null),
 });
 
 /** The spec's AppState. */

@@ -1,5 +1,5 @@
-import { Redirect, router, useFocusEffect, type Href } from 'expo-router';
-import { useCallback, type ReactElement } from 'react';
+import { router, useFocusEffect, useIsFocused, type Href } from 'expo-router';
+import { useCallback, useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 
 import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
@@ -11,6 +11,7 @@ import { SIZE } from '@/constants/theme';
 import { cancelAsked, isActive, runWatched, selectRun, type Run } from '@/domain/analysis/analysis-slice';
 import { TRACKS_KEPT } from '@/domain/analysis/notices';
 import { analyze } from '@/domain/analysis/run-analysis';
+import { DeleteDialog } from '@/domain/projects/delete-dialog';
 import { describeFailure, type Failure } from '@/domain/projects/failure';
 import type { Project } from '@/domain/projects/project';
 import { ProjectArtwork } from '@/domain/projects/project-artwork';
@@ -27,6 +28,16 @@ function nextHref(project: Project, run: Run | undefined): Href {
   if (run?.phase === 'cancelled') return projectHref('preview', project.id);
   if (run?.phase === 'finished' && !run.isRepeat) return projectHref('lyrics', project.id);
   return openingHref(project);
+}
+
+/** Takes this screen's place, or goes back to `href` where it lies beneath: Sing does, after "Adjust vocal removal". */
+function GoOn({ href }: { href: Href }): null {
+  const go = useEffectEvent(() => router.dismissTo(href));
+  const isFocused = useIsFocused();
+  useEffect(() => {
+    if (isFocused) go();
+  }, [isFocused]);
+  return null;
 }
 
 export function AnalysisScreen({ project }: { project: Project }): ReactElement {
@@ -48,7 +59,7 @@ export function AnalysisScreen({ project }: { project: Project }): ReactElement 
   return (
     <>
       <Progress project={project} isCancelling={run?.phase === 'cancelling' || run?.phase === 'cancelled'} />
-      {!isActive(run) && <Redirect href={nextHref(project, run)} />}
+      {!isActive(run) && <GoOn href={nextHref(project, run)} />}
     </>
   );
 }
@@ -88,7 +99,6 @@ function Progress({ project, isCancelling }: { project: Project; isCancelling: b
           <Text kind="caption">
             It all happens on this device, so keep the app open. You can go back to your songs meanwhile.
           </Text>
-          {/* Not in the footer, where the second tap of a double tap on Create would land. */}
           <Button
             label="Cancel"
             look="plain"
@@ -105,25 +115,39 @@ function Failed({ project, failure }: { project: Project; failure: Failure }): R
   const dispatch = useAppDispatch();
   const { id, title, status } = project;
   const gate = useSaveGate(id);
+  const [isDeleting, setIsDeleting] = useState(false);
   const reason = describeFailure(failure);
   const isFull = failure.code === 'storage-full';
   const advice = isFull
     ? `“${title}” needs ${formatBytes(stemBytes(project))} free while its tracks are made. Free some space, then retry.`
     : reason;
   return (
-    <Screen title="Creating">
+    <Screen title="Not created">
       <EmptyState
         icon="alert-circle"
         title={isFull ? reason : `“${title}” was not finished`}
         message={status === 'ready' ? `${advice} ${TRACKS_KEPT}` : advice}
       >
-        <Button label="Retry" icon="refresh" onPress={() => gate.through(() => dispatch(analyze(id)))} />
-        <Button
-          label="Back to Preview"
-          look="plain"
-          onPress={() => router.replace(projectHref('preview', id))}
-        />
+        {failure.code === 'source-gone' ? (
+          <Button label="Delete song" icon="trash" look="danger" onPress={() => setIsDeleting(true)} />
+        ) : (
+          <>
+            <Button label="Retry" icon="refresh" onPress={() => gate.through(() => dispatch(analyze(id)))} />
+            <Button
+              label="Back to Preview"
+              look="plain"
+              onPress={() => router.replace(projectHref('preview', id))}
+            />
+          </>
+        )}
       </EmptyState>
+      {isDeleting && (
+        <DeleteDialog
+          project={project}
+          onClose={() => setIsDeleting(false)}
+          onDelete={() => router.dismissTo('/')}
+        />
+      )}
       {gate.sheet}
     </Screen>
   );

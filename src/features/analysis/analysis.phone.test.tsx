@@ -4,7 +4,7 @@ import fs from 'node:fs';
 
 import { projectHref } from '@/domain/projects/project-routes';
 import { files } from '@/lib/platform/files/files';
-import { importFile, launchApp, press, savedProjects } from '@/testing/app';
+import { importFile, launchApp, mountApp, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { fakePlayers } from '@/testing/fakes/expo-audio';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
@@ -86,6 +86,8 @@ test('a preview that cannot be stored says why, and plays once there is room', a
 
 test('settings are kept per song, and only "Keep centre instruments" carries over or outlasts a reset', async () => {
   await preview();
+  expect(screen.queryByText('Low-band protection')).toBeNull();
+  await press('Fine-tune');
   expect(screen.getByText('Low-band protection applies: 150 Hz.')).toBeOnTheScreen();
   await press('Low-band protection', 'switch');
   await screen.findByText('This applies: keeps bass below 120 Hz.');
@@ -161,6 +163,39 @@ test('a song analyzed again keeps its tracks through a cancel and a failure, the
   await screen.findByRole('button', { name: 'Mixer' });
   expect(madeFiles()).toHaveLength(2);
   expect(earlierShare - shareIn(saved().accompanimentUri)).toBeCloseTo(0.01, 2);
+});
+
+test('a ready song’s preview says when its settings are not the tracks’, and can go back to them', async () => {
+  await previewAgain();
+  const removal = await screen.findByRole('slider', { name: 'Vocal removal' });
+  expect(screen.queryByText(/made with other settings/)).toBeNull();
+  nudge('Vocal removal', 'decrement');
+  await screen.findByText(/made with other settings/);
+  await press('Back to the tracks’ settings');
+  expect(removal).toHaveAccessibilityValue({ now: 80 });
+  expect(screen.queryByText(/made with other settings/)).toBeNull();
+});
+
+test('a song whose file is gone offers to delete it, and no Retry', async () => {
+  const { sourceUri } = await seedProject({ status: 'imported', hasStems: false });
+  fs.rmSync(disk.at('Documents', sourceUri));
+  await launchApp();
+  await press(/^Song, .*Failed/);
+  await onScreen('Not created');
+  expect(screen.queryByRole('button', { name: 'Retry' })).toBeNull();
+  await press('Delete song');
+  await press('Delete');
+  await screen.findByText('No songs yet');
+});
+
+test('an analysis outlasts Android’s recreating the activity', async () => {
+  await preview();
+  const goOn = await createAndHold();
+  await mountApp();
+  await screen.findByRole('button', { name: /^Song, 0:03, Analyzing/ });
+  goOn();
+  await screen.findByRole('button', { name: /^Song, 0:03, Ready/ });
+  expect([madeFiles().length, sqlite.opens]).toEqual([2, 1]);
 });
 
 test('the analysis goes on when its screen is left, and says when it is done', async () => {

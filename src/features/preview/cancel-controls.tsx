@@ -1,12 +1,15 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 
 import { RowCard, Section } from '@/components/ui/card';
 import { Chip } from '@/components/ui/chip';
+import { Icon } from '@/components/ui/icon';
 import { Notice } from '@/components/ui/notice';
-import { SwitchRow } from '@/components/ui/row';
+import { Row, SwitchRow } from '@/components/ui/row';
 import { SliderRow } from '@/components/ui/slider';
-import { YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
+import { guardTouches } from '@/components/ui/touch-guard';
+import { Touchable } from '@/components/ui/touchable';
+import { changePreferences } from '@/domain/preferences/preferences-slice';
 import {
   CANCEL_RANGES,
   DEFAULT_CANCEL_SETTINGS,
@@ -16,6 +19,7 @@ import {
   type CancelSettings,
 } from '@/lib/dsp/settings';
 import { formatSigned } from '@/lib/format';
+import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 import { useDraft } from './use-draft';
 
@@ -42,8 +46,16 @@ function describeBass(settings: CancelSettings): string {
   return keptHz > 0 ? `This applies: keeps bass below ${keptHz} Hz.` : 'No centre bass is kept.';
 }
 
-export function CancelControls({ looksWide, ...shared }: Shared & { looksWide: boolean }): ReactElement {
+type Props = Shared & {
+  looksWide: boolean;
+  /** Stands below the first controls, so that they hold still when it appears. */ children: ReactNode;
+};
+
+export function CancelControls({ looksWide, children, ...shared }: Props): ReactElement {
   const { settings, onChange, disabled } = shared;
+  const dispatch = useAppDispatch();
+  const showsFineTune = useAppSelector((state) => state.preferences.showsFineTune);
+  const setFineTune = (shown: boolean): void => dispatch(changePreferences({ showsFineTune: shown }));
   // "Keep centre instruments" is the singer's standing choice, which a reset leaves alone.
   const { keepInstruments, ...defaults } = DEFAULT_CANCEL_SETTINGS;
   const isDefault = Object.entries(defaults).every(
@@ -68,47 +80,64 @@ export function CancelControls({ looksWide, ...shared }: Shared & { looksWide: b
       }
     >
       <RowCard>
-        <SettingSlider name="removalAmount" {...shared} />
         <SwitchRow
           label="Keep centre instruments"
-          detail="Sounds fuller, above all on a single speaker."
+          detail="Takes only the voice, and takes longer. Remembered for later songs."
           {...toggle('keepInstruments')}
         />
-        <YStack>
+        <SettingSlider name="removalAmount" {...shared} />
+      </RowCard>
+      {children}
+      {looksWide && !disabled && settings.wideVocal === 0 && (
+        <Notice tone="accent" icon="bulb" message="The voice in this part looks spread wide.">
+          <Chip
+            label={`Try correction at ${SUGGESTED_WIDE_VOCAL}%`}
+            onPress={() => {
+              guardTouches();
+              setFineTune(true);
+              onChange({ wideVocal: SUGGESTED_WIDE_VOCAL });
+            }}
+          />
+        </Notice>
+      )}
+      <RowCard>
+        <Touchable
+          aria-label="Fine-tune"
+          aria-expanded={showsFineTune}
+          onPress={() => {
+            guardTouches();
+            setFineTune(!showsFineTune);
+          }}
+        >
+          <Row label="Fine-tune">
+            <Icon name={showsFineTune ? 'chevron-up' : 'chevron-down'} size={18} color="textSecondary" />
+          </Row>
+        </Touchable>
+        {showsFineTune && [
           <SettingSlider
+            key="wide"
             name="wideVocal"
             describe={() => 'For a voice that lingers at the sides.'}
             {...shared}
-          />
-          {looksWide && !disabled && settings.wideVocal === 0 && (
-            <YStack paddingHorizontal="$md" paddingBottom="$md">
-              <Notice tone="accent" icon="bulb" message="The voice in this part looks spread wide.">
-                <Chip
-                  label={`Try correction at ${SUGGESTED_WIDE_VOCAL}%`}
-                  onPress={() => onChange({ wideVocal: SUGGESTED_WIDE_VOCAL })}
-                />
-              </Notice>
-            </YStack>
-          )}
-        </YStack>
-      </RowCard>
-      <RowCard>
-        <SettingSlider name="bassKeepHz" describe={describeBass} {...shared} />
-        <SwitchRow
-          label="Low-band protection"
-          detail={`Keeps bass and kick drum below ${LOW_PROTECT_HZ} Hz.`}
-          {...toggle('lowProtect')}
-        />
-        <SwitchRow
-          label="High-band protection"
-          detail={`Keeps cymbals and air above ${HIGH_PROTECT_HZ / 1000} kHz.`}
-          {...toggle('highProtect')}
-        />
-        <SettingSlider name="outputGainDb" {...shared} />
+          />,
+          <SettingSlider key="bass" name="bassKeepHz" describe={describeBass} {...shared} />,
+          <SwitchRow
+            key="low"
+            label="Low-band protection"
+            detail={`Keeps bass and kick drum below ${LOW_PROTECT_HZ} Hz.`}
+            {...toggle('lowProtect')}
+          />,
+          <SwitchRow
+            key="high"
+            label="High-band protection"
+            detail={`Keeps cymbals and air above ${HIGH_PROTECT_HZ / 1000} kHz.`}
+            {...toggle('highProtect')}
+          />,
+          <SettingSlider key="gain" name="outputGainDb" {...shared} />,
+        ]}
       </RowCard>
       <Text kind="caption" paddingHorizontal="$xs">
-        The voice is told apart by where it sits in the stereo image, so results depend on the recording. Some
-        of it may remain, and some instruments may go with it.
+        Results depend on the recording. Some of the voice may remain, and some instruments may go with it.
       </Text>
     </Section>
   );

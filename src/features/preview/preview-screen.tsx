@@ -10,7 +10,7 @@ import { PlayButton } from '@/components/ui/play-button';
 import { Screen } from '@/components/ui/screen';
 import { SegmentedControl } from '@/components/ui/segmented-control';
 import { XStack, YStack } from '@/components/ui/stack';
-import { showToast } from '@/components/ui/toast';
+import { showToast, useToastsAtTop } from '@/components/ui/toast';
 import { SIZE, SPACE } from '@/constants/theme';
 import {
   isActive,
@@ -31,6 +31,7 @@ import { useAppDispatch, useAppSelector, useLoader } from '@/store/hooks';
 import { CancelControls } from './cancel-controls';
 import type { Sound } from './deck';
 import { ProjectSummary } from './project-summary';
+import { StemsNotice } from './stems-notice';
 import { useAudition } from './use-audition';
 import { WindowPicker } from './window-picker';
 
@@ -71,6 +72,7 @@ function Preview({ project, settings }: { project: Project; settings: PreviewSet
   const [heard, setHeard] = useState<Sound>(isMono ? 'original' : 'karaoke');
   const view = useAudition(project, settings, heard);
   const { audition, isPlaying, failure } = view;
+  useToastsAtTop();
 
   function change(changes: Partial<PreviewSettings>): void {
     dispatch(changePreviewSettings(id, changes));
@@ -116,7 +118,9 @@ function Preview({ project, settings }: { project: Project; settings: PreviewSet
           message="This recording is mono, so the voice cannot be told from the band. You still get lyrics and normal playback."
         />
       )}
-      <CancelControls settings={settings} onChange={change} disabled={isMono} looksWide={view.looksWide} />
+      <CancelControls settings={settings} onChange={change} disabled={isMono} looksWide={view.looksWide}>
+        <StemsNotice project={project} settings={settings} onChange={change} />
+      </CancelControls>
     </>
   );
   // They stay in reach while the settings scroll, so that each change can be compared at once.

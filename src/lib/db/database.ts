@@ -22,7 +22,8 @@ const exclusively = createMutex();
 /** Opens the library and brings it up to this release's format. */
 export function openDatabase(): Promise<void> {
   return exclusively(async () => {
-    const db = await openDatabaseAsync(DATABASE_NAME);
+    // On Android a shared connection is closed when any object that had it is collected.
+    const db = await openDatabaseAsync(DATABASE_NAME, { useNewConnection: true });
     await db.execAsync('PRAGMA foreign_keys = ON');
     const version =
       (await db.getFirstAsync<{ user_version: number }>('PRAGMA user_version'))?.user_version ?? 0;

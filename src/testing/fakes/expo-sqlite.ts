@@ -8,6 +8,7 @@ export const sqlite = {
   database: undefined,
   /** Makes every write fail, as on a full disk. */
   isFull: false,
+  opens: 0,
   /** Stops the next script of several statements after so many. What is not committed is lost, as in a kill. */
   statementsUntilKill: undefined,
 
@@ -17,6 +18,7 @@ export const sqlite = {
     sqlite.database?.close();
     sqlite.database = new engine.Database(bytes);
     sqlite.isFull = false;
+    sqlite.opens = 0;
     sqlite.statementsUntilKill = undefined;
   },
 
@@ -27,7 +29,11 @@ export const sqlite = {
   },
 };
 
-export async function openDatabaseAsync() {
+export async function openDatabaseAsync(_name, { useNewConnection = false } = {}) {
+  // Android shares one connection between the opens of a name, and closes it when the first is collected.
+  const isShared = !useNewConnection && sqlite.opens > 0;
+  sqlite.opens++;
+  if (isShared) throw new Error('Access to closed resource');
   const db = {
     async execAsync(sql) {
       const count = sqlite.statementsUntilKill;

@@ -1,0 +1,11 @@
+import { sweepLibrary } from '@/domain/projects/sweep';
+import { resumePendingPick } from '@/features/import/pending-pick';
+import type { AppThunk } from '@/store/store';
+
+/** The housekeeping that waits until the first screen is up. */
+export function tidyUp(): AppThunk<void> {
+  return (dispatch) => {
+    void dispatch(sweepLibrary());
+    void resumePendingPick();
+  };
+}
