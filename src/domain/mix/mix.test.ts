@@ -1,8 +1,6 @@
-import * as fc from 'fast-check';
-
 import { EFFECT_PRESETS } from '@/lib/effects/settings';
 
-import { DEFAULT_MIX, volumesOf, withChanges } from './mix';
+import { DEFAULT_MIX, withChanges } from './mix';
 
 const after = (...changes) => changes.reduce(withChanges, DEFAULT_MIX);
 
@@ -21,26 +19,4 @@ test('mute and solo exclude each other', () => {
     guideMute: true,
     guideSolo: false,
   });
-});
-
-test('solo leaves the microphone on, and never silences a song that has no guide', () => {
-  const mix = after({ guideSolo: true, micVol: 1.5, guideVol: 0.75, accVol: 1.5 });
-  expect(volumesOf(mix, true)).toMatchObject({ song: 0, guide: 0.5, microphone: 1 });
-  expect(volumesOf(mix, false)).toMatchObject({ song: 1, guide: 0 });
-});
-
-test('no player is asked for more than its full volume, and the balance always holds', () => {
-  const fader = fc.integer({ min: 1, max: 150 }).map((percent) => percent / 100);
-  const faders = fc.record({ accVol: fader, guideVol: fader, micVol: fader, masterVol: fader });
-  fc.assert(
-    fc.property(faders, (set) => {
-      const { song, guide, microphone } = volumesOf(after(set, { guideMute: false }), true);
-      expect(Math.max(song, guide)).toBeCloseTo(
-        Math.min(1, (Math.max(set.accVol, set.guideVol) * set.masterVol) / 1.5),
-      );
-      expect(guide / song).toBeCloseTo(set.guideVol / set.accVol);
-      expect(microphone / song).toBeCloseTo(set.micVol / set.accVol);
-    }),
-    { seed: 5 },
-  );
 });

@@ -7,18 +7,21 @@ export type MixSettings = Faders &
   EffectSettings & {
     guideMute: boolean;
     guideSolo: boolean;
+    /** In semitones from the song's own. */
+    key: number;
+    /** 1 is as recorded. */
+    speed: number;
     preset: PresetName | 'Custom';
     abStartMs: number | null;
     abEndMs: number | null;
     countIn: boolean;
   };
 
-/** What each player plays at, from 0 to 1. */
-export type Volumes = { song: number; guide: number; beats: number };
-
 export type MixChanges = Partial<MixSettings>;
 
 export const FADER_RANGE: Range = { min: 0, max: 1.5, step: 0.01 };
+export const SPEED_RANGE: Range = { min: 0.7, max: 1.2, step: 0.05 };
+export { KEY_RANGE } from '@/lib/mix/recipe';
 
 export const DEFAULT_MIX: MixSettings = {
   accVol: 1,
@@ -27,6 +30,8 @@ export const DEFAULT_MIX: MixSettings = {
   masterVol: 1,
   guideMute: true,
   guideSolo: false,
+  key: 0,
+  speed: 1,
   preset: 'Natural',
   ...EFFECT_PRESETS.Natural,
   abStartMs: null,
@@ -46,15 +51,4 @@ export function withChanges(mix: MixSettings, changes: MixChanges): MixSettings 
   if (changes.guideMute) next.guideSolo = false;
   else if (changes.guideSolo) next.guideMute = false;
   return next;
-}
-
-/**
- * What each channel plays at. A player's full volume stands for the faders' top, and where a fader
- * times the master passes that, all are scaled together so that the balance holds.
- */
-export function volumesOf(mix: MixSettings, hasGuide: boolean): Volumes & { microphone: number } {
-  const song = hasGuide && mix.guideSolo ? 0 : mix.accVol;
-  const guide = hasGuide && !mix.guideMute ? mix.guideVol : 0;
-  const scale = mix.masterVol / Math.max(FADER_RANGE.max, Math.max(song, guide) * mix.masterVol);
-  return { song: song * scale, guide: guide * scale, beats: scale, microphone: mix.micVol * scale };
 }

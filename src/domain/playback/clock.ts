@@ -7,6 +7,8 @@ export class Clock {
   isRunning = false;
   /** How long the player stood still after it was last started. */
   startLagMs = 0;
+  /** Milliseconds of the song in each real one. */
+  speed = 1;
   private isStarting = false;
   private readMs = 0;
   private readAt = 0;
@@ -26,15 +28,21 @@ export class Clock {
     this.floorMs = this.positionMs();
     this.isRunning = ms > this.readMs + STILL_MS;
     if (!this.isRunning) return;
-    if (this.isStarting) this.startLagMs = Math.max(0, performance.now() - this.readAt - (ms - this.readMs));
+    if (this.isStarting)
+      this.startLagMs = Math.max(0, performance.now() - this.readAt - (ms - this.readMs) / this.speed);
     this.isStarting = false;
     this.readMs = ms;
     this.readAt = performance.now();
   }
 
+  setSpeed(speed: number): void {
+    if (this.isRunning) [this.readMs, this.readAt] = [this.estimateMs(), performance.now()];
+    this.speed = speed;
+  }
+
   /** The player's position as well as it is known. */
   estimateMs(): number {
-    return this.readMs + (this.isRunning ? performance.now() - this.readAt : 0);
+    return this.readMs + (this.isRunning ? (performance.now() - this.readAt) * this.speed : 0);
   }
 
   /** The estimate, except that it never goes back. */

@@ -1,4 +1,4 @@
-import type { Volumes } from '@/domain/mix/mix';
+import type { Levels } from '@/domain/mix/levels';
 import { logAs } from '@/lib/log';
 import { openPlayer, type Player } from '@/lib/platform/audio/player';
 
@@ -9,7 +9,11 @@ import { Transport } from './transport';
 /** Stored paths. `beats` is whether the count-in may be wanted. */
 export type Sounds = { song: string; guide: string | null; beats: boolean };
 
-export type Playback = { transport: Transport; setVolumes(volumes: Volumes): void; release(): void };
+export type Playback = {
+  transport: Transport;
+  setLevels(levels: Omit<Levels, 'microphone' | 'isMasterAtLimit'>): void;
+  release(): void;
+};
 
 /** Loads a song's players and gives them a transport. Throws `PlayerError`, leaving none open. */
 export async function openPlayback(sounds: Sounds, onRefusal: () => void): Promise<Playback> {
@@ -30,16 +34,27 @@ export async function openPlayback(sounds: Sounds, onRefusal: () => void): Promi
     throw error;
   });
 
-  transport = new Transport({ song, guide, beats, onRefusal });
+  const stems = guide ? [song, guide] : [song];
+  transport = new Transport({
+    song: {
+      ...song,
+      play: async () => void (await Promise.all(stems.map((stem) => stem.play()))),
+      seek: async (ms) => void (await Promise.all(stems.map((stem) => stem.seek(ms)))),
+      pause: () => stems.forEach((stem) => stem.pause()),
+      setRate: (rate) => stems.forEach((stem) => stem.setRate(rate)),
+    },
+    beats,
+    onRefusal,
+  });
   const fader = (player?: Player): ((volume: number) => void) =>
     gliding((volume) => player?.setVolume(volume));
   const faders = { song: fader(song), guide: fader(guide), beats: fader(beats) };
   return {
     transport,
-    setVolumes(volumes) {
-      faders.song(volumes.song);
-      faders.guide(volumes.guide);
-      faders.beats(volumes.beats);
+    setLevels({ recipe, volume, beats: beatsVolume }) {
+      faders.song(recipe.accompaniment * volume);
+      faders.guide(recipe.guide * volume);
+      faders.beats(beatsVolume);
     },
     release,
   };

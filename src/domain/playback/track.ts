@@ -1,4 +1,4 @@
-import type { Picture } from '@/lib/platform/video/picture';
+import type { Player } from '@/lib/platform/audio/player';
 
-/** What the transport needs of a player. Only a picture's speed can change unnoticed. */
-export type Track = Omit<Picture, 'setRate'> & Partial<Pick<Picture, 'setRate'>>;
+/** What the transport needs of a sound or a picture. */
+export type Track = Pick<Player, 'durationMs' | 'play' | 'pause' | 'seek' | 'positionMs' | 'setRate'>;

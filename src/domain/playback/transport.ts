@@ -10,9 +10,8 @@ export const COUNT_IN = { beats: 3, beatMs: 1000 } as const;
 export type Loop = { startMs: number; endMs: number };
 
 export type TransportParts = {
-  /** It is the clock. */
+  /** The mix. It is the clock. */
   song: Track;
-  guide?: Track;
   /** The count-in's sound. Without it the count is only seen. */
   beats?: Track;
   /** The system would not play, and the transport has paused. */
@@ -29,11 +28,11 @@ const PICTURE_TIMEOUT_MS = 250;
 const NEAR_MS = 4;
 
 /**
- * Plays a song's tracks as one.
+ * Plays a song's sound and its picture as one.
  *
  *     paused ─play→ counting ─third beat→ playing ─loop's end→ counting
  *
- * Counting is skipped without `countsIn`. Every start goes one way: all tracks are parked at one
+ * Counting is skipped without `countsIn`. Every start goes one way: sound and picture are parked at one
  * place and then started together. `Follower` deals with what is left.
  */
 export class Transport {
@@ -43,7 +42,6 @@ export class Transport {
   readonly durationMs: number;
 
   private readonly clock = new Clock();
-  private readonly guide?: Follower;
   private picture?: Follower;
   private loop: Loop | null = null;
   private countsIn = false;
@@ -56,7 +54,6 @@ export class Transport {
 
   constructor(private readonly parts: TransportParts) {
     this.durationMs = parts.song.durationMs;
-    this.guide = parts.guide && new Follower(parts.guide);
   }
 
   /** Cheap and exact: it is worked out from the last reading. */
@@ -67,6 +64,16 @@ export class Transport {
   /** Whether the position is advancing now. It is not yet just after a start. */
   get isMoving(): boolean {
     return this.clock.isRunning;
+  }
+
+  /** 1 is as recorded. Positions are in the song's own time at every speed. */
+  get speed(): number {
+    return this.clock.speed;
+  }
+
+  /** How long a beat of the count-in really lasts. */
+  get beatMs(): number {
+    return COUNT_IN.beatMs / this.speed;
   }
 
   /** Calls `listener` after every change of phase, beat or place, and every reading. */
@@ -103,7 +110,16 @@ export class Transport {
 
   setLoop(loop: Loop | null): void {
     this.loop = loop;
-    if (this.isMoving) this.read();
+    if (this.isMoving) this.steer();
+  }
+
+  /** A count that is under way keeps its pace. */
+  setSpeed(speed: number): void {
+    if (speed === this.speed) return;
+    this.clock.setSpeed(speed);
+    this.parts.song.setRate(speed);
+    if (this.isMoving) this.steer();
+    else this.notify();
   }
 
   setCountIn(countsIn: boolean): void {
@@ -112,7 +128,7 @@ export class Transport {
 
   /** The picture joins whenever it is ready, and the sound never stops for that. */
   setPicture(track: Track | null): void {
-    this.picture = track ? new Follower(track) : undefined;
+    this.picture = track ? new Follower(track, this.clock) : undefined;
     void this.picture?.park(this.positionMs());
     if (this.phase === 'playing') void this.picture?.start(this.positionMs());
   }
@@ -134,11 +150,7 @@ export class Transport {
     song.pause();
     this.clock.set(ms);
     const timeout = new Promise((resolve) => this.picture && setTimeout(resolve, PICTURE_TIMEOUT_MS));
-    this.parking = Promise.allSettled([
-      song.seek(ms),
-      this.guide?.park(ms),
-      Promise.race([this.picture?.park(ms), timeout]),
-    ]);
+    this.parking = Promise.allSettled([song.seek(ms), Promise.race([this.picture?.park(ms), timeout])]);
   }
 
   private stopAt(ms: number): void {
@@ -164,16 +176,18 @@ export class Transport {
 
   private async count(): Promise<void> {
     const isCurrent = this.enter('counting');
+    const { beatMs } = this;
     try {
+      this.parts.beats?.setRate(this.speed);
       await this.parts.beats?.seek(0);
       if (isCurrent()) await this.parts.beats?.play();
     } catch (error) {
       logError('Starting playback', error);
       if (isCurrent()) this.refuse();
     }
-    const startsAt = performance.now() + COUNT_IN.beats * COUNT_IN.beatMs;
+    const startsAt = performance.now() + COUNT_IN.beats * beatMs;
     const awaitBeat = (): void => {
-      const dueAt = startsAt - (this.beatsLeft - 1) * COUNT_IN.beatMs;
+      const dueAt = startsAt - (this.beatsLeft - 1) * beatMs;
       this.timer = setTimeout(() => {
         if (--this.beatsLeft > 0) awaitBeat();
         else void this.start();
@@ -189,7 +203,7 @@ export class Transport {
     if (!isCurrent()) return;
     const ms = this.positionMs();
     try {
-      await Promise.all([this.parts.song.play(), this.guide?.start(ms), this.picture?.start(ms)]);
+      await Promise.all([this.parts.song.play(), this.picture?.start(ms)]);
     } catch (error) {
       logError('Starting playback', error);
       if (isCurrent()) this.refuse();
@@ -205,18 +219,20 @@ export class Transport {
   }
 
   private read(): void {
+    this.clock.read(this.parts.song.positionMs());
+    this.steer();
+  }
+
+  /** Does what the position calls for, and sets the time of the next reading. */
+  private steer(): void {
     clearTimeout(this.timer);
     const { clock } = this;
-    clock.read(this.parts.song.positionMs());
     const stopMs = Math.min(this.untilMs, this.endMs);
-    const leftMs = stopMs - clock.positionMs();
+    const leftMs = (stopMs - clock.positionMs()) / this.speed;
     if (leftMs < NEAR_MS) return this.untilMs < this.endMs ? this.stopAt(stopMs) : this.reachEnd();
     if (clock.stillForMs > STALL_MS) return this.pause();
 
-    if (clock.isRunning) {
-      this.guide?.follow(clock);
-      this.picture?.follow(clock);
-    }
+    if (clock.isRunning) this.picture?.follow();
     const waitMs = clock.isRunning ? Math.min(READ_MS.running, leftMs) : READ_MS.starting;
     this.timer = setTimeout(() => this.read(), waitMs);
     this.notify();

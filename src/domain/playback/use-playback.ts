@@ -2,20 +2,29 @@ import { useFocusEffect } from 'expo-router';
 import { useCallback, useEffect, useState } from 'react';
 
 import { showToast } from '@/components/ui/toast';
-import type { Volumes } from '@/domain/mix/mix';
+import { levelsOf, originalLevels, type Levels } from '@/domain/mix/levels';
+import type { MixSettings } from '@/domain/mix/mix';
 import type { Project } from '@/domain/projects/project';
 import { hold } from '@/lib/async';
 
 import { openPlayback, type Playback } from './open-playback';
 import type { Transport } from './transport';
 
-/** Both are `null` while the sound loads. `failure` is for the singer. */
-export type PlaybackState = { transport: Transport | null; failure: string | null };
+/** The sentences are for the singer. */
+export type PlaybackState = {
+  /** It is `null` while the sound loads, and after a `failure`. */
+  transport: Transport | null;
+  failure: string | null;
+  /** What sounds is not yet what is set. */
+  isPreparing: boolean;
+  /** Why the song plays as it did before the last change. */
+  mixFailure: string | null;
+};
 
 const REFUSED = 'The song cannot play just now. A call or another app may be using the sound.';
 
 /** An analyzed project's sound, for as long as the screen lives. It pauses when the screen loses focus. */
-export function usePlayback(project: Project, volumes: Volumes, { countsIn = false } = {}): PlaybackState {
+function usePlayback(project: Project, levels: Levels, { countsIn = false } = {}): PlaybackState {
   const song = project.accompanimentUri ?? project.originalUri;
   const guide = project.guideUri;
   const [outcome, setOutcome] = useState<{ playback?: Playback; failure?: string }>({});
@@ -35,14 +44,26 @@ export function usePlayback(project: Project, volumes: Volumes, { countsIn = fal
     };
   }, [song, guide, countsIn]);
 
-  useEffect(() => playback?.setVolumes(volumes), [playback, volumes]);
+  useEffect(() => playback?.setLevels(levels), [playback, levels]);
   useFocusEffect(useCallback(() => () => playback?.transport.pause(), [playback]));
 
-  return { transport: playback?.transport ?? null, failure: failure ?? null };
+  return {
+    transport: playback?.transport ?? null,
+    failure: failure ?? null,
+    isPreparing: false,
+    mixFailure: null,
+  };
 }
 
-/** Plays the song with its voice as it was: the guide is put back at its first level. */
+/** Plays the song at the mix's volumes, key and speed. */
+export function useMixPlayback(project: Project, mix: MixSettings): PlaybackState {
+  const state = usePlayback(project, levelsOf(mix, project), { countsIn: true });
+  const { transport } = state;
+  useEffect(() => transport?.setSpeed(mix.speed), [transport, mix.speed]);
+  return state;
+}
+
+/** Plays the song with its voice as it was. */
 export function useOriginal(project: Project): PlaybackState {
-  const gain = project.guideGain ?? 1;
-  return usePlayback(project, { song: Math.min(1, gain), guide: Math.min(1, 1 / gain), beats: 0 });
+  return usePlayback(project, originalLevels(project));
 }

@@ -20,6 +20,10 @@ export function useBeatsLeft(transport: Transport | null): number {
   return useTransport(transport, () => transport?.beatsLeft ?? 0);
 }
 
+export function useSpeed(transport: Transport | null): number {
+  return useTransport(transport, () => transport?.speed ?? 1);
+}
+
 /** Something that depends on the position, and the position at which it next changes. */
 export type Span<T> = { value: T; untilMs: number };
 
@@ -34,7 +38,7 @@ export function usePlayhead<T>(transport: Transport | null, spanAt: (ms: number)
       const span = spanAt(ms);
       setValue(span.value);
       if (transport?.isMoving && span.untilMs < Infinity)
-        timer = setTimeout(update, Math.ceil(span.untilMs - ms));
+        timer = setTimeout(update, Math.ceil((span.untilMs - ms) / transport.speed));
     };
     const unsubscribe = transport?.subscribe(update);
     update();

@@ -26,6 +26,9 @@ const untouched = () => ({
   active: false,
   /** Whether interruptions are reported. On Android that is holding the audio focus. */
   observing: false,
+  /** While it lasts, iOS will not activate the session and Android refuses the audio focus. */
+  isInCall: false,
+  isFocusRefused: false,
   /** Set it to have the recorder refuse to start, with this message. */
   recorderRefusal: null,
   /** The recorder that is running. */
@@ -63,11 +66,14 @@ export const AudioManager = {
   setAudioSessionOptions(options) {
     fakeAudio.options = options;
   },
+  /** Android has no session. As patched, it rejects when the focus last asked for was refused. */
   async setAudioSessionActivity(active) {
+    if (active && (isIos ? fakeAudio.isInCall : fakeAudio.isFocusRefused)) throw new Error('Not activated');
     fakeAudio.active = active;
   },
   observeAudioInterruptions(focus) {
-    fakeAudio.observing = Boolean(focus);
+    fakeAudio.isFocusRefused = !isIos && Boolean(focus) && fakeAudio.isInCall;
+    fakeAudio.observing = Boolean(focus) && !fakeAudio.isFocusRefused;
   },
   addSystemEventListener(name, listener) {
     const entry = { name, listener };

@@ -49,6 +49,12 @@ class AudioPlayer extends SharedObject {
     return this.head.isRunning;
   }
 
+  /** Android says so while it buffers too. */
+  get paused() {
+    this.use();
+    return !this.playing || this.isBuffering;
+  }
+
   get duration() {
     return this.isLoaded ? this.head.durationMs / 1000 : 0;
   }
@@ -89,6 +95,13 @@ class AudioPlayer extends SharedObject {
     this.isWanted = false;
     this.head.set({ isRunning: false });
     if (isIos && !this.keepsSession) fakeAudio.active = false;
+    // It arrives later, and tells of how things stood.
+    this.later(() => this.report({ playing: false }));
+  }
+
+  setPlaybackRate(rate) {
+    this.use();
+    this.head.set({ rate });
   }
 
   /** iOS lands only nearby unless it is given no tolerance. Android answers before it is ready. */

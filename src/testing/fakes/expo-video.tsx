@@ -6,11 +6,13 @@ import { Platform, View } from 'react-native';
 import { Playhead, SharedObject } from './playhead';
 
 const PROBE = '-v error -select_streams v:0 -show_entries stream=duration -of csv=p=0'.split(' ');
+const SOUND_BUFFER_MS = 750;
 
 class VideoPlayer extends SharedObject {
   status = 'loading';
   muted = false;
   audioMixingMode = 'auto';
+  audioTrack = { id: '1' };
 
   constructor(readonly path) {
     super();
@@ -43,10 +45,15 @@ class VideoPlayer extends SharedObject {
     this.head.set({ ms: seconds * 1000 });
   }
 
-  /** On iOS, setting a rate also starts the player. */
+  /**
+   * On iOS, setting a rate also starts the player. On Android the picture follows its sound, muted or
+   * not, and the sound that is buffered already plays out at the old rate.
+   */
   set playbackRate(rate) {
     this.use();
-    this.head.set({ rate, isRunning: this.playing || Platform.OS === 'ios' });
+    if (Platform.OS === 'ios') this.head.set({ rate, isRunning: true });
+    else if (this.audioTrack) setTimeout(() => this.head.set({ rate }), SOUND_BUFFER_MS);
+    else this.head.set({ rate });
   }
 
   play() {

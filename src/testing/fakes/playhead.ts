@@ -4,7 +4,7 @@ import { clamp } from '@/lib/numbers';
 export class Playhead {
   isRunning = false;
   loops = false;
-  private rate = 1;
+  rate = 1;
   private fromMs = 0;
   private since = 0;
   private ending;

@@ -4,14 +4,7 @@ import { Playhead } from '@/testing/fakes/playhead';
  * A player with a phone's faults: it starts `lateMs` after it is told to, takes `seekMs` over a
  * seek and must then start again, runs at `speed`, and gives readings that are off by `noise()`.
  */
-export function fakeTrack({
-  durationMs = 180_000,
-  lateMs = 0,
-  seekMs = 0,
-  speed = 1,
-  noise = () => 0,
-  hasRate = false,
-} = {}) {
+export function fakeTrack({ durationMs = 180_000, lateMs = 0, seekMs = 0, speed = 1, noise = () => 0 } = {}) {
   const head = new Playhead(durationMs, () => track.onEnd?.());
   head.set({ rate: speed });
   const track = {
@@ -37,7 +30,7 @@ export function fakeTrack({
       track.readings++;
       return head.ms + noise();
     },
-    setRate: hasRate ? (rate) => head.set({ rate: rate * speed }) : undefined,
+    setRate: (rate) => head.set({ rate: rate * speed }),
   };
   return track;
 }

@@ -6,16 +6,15 @@ export const pass = (ms) => jest.advanceTimersByTimeAsync(ms);
 /** A transport over fake players, each with its own `faults`. It needs jest's fake timers. */
 export function rig(faults = {}) {
   const song = fakeTrack(faults.song);
-  const guide = fakeTrack(faults.guide);
-  const picture = fakeTrack({ hasRate: true, ...faults.picture });
+  const picture = fakeTrack(faults.picture);
   const beats = fakeTrack({ durationMs: 3000 });
   const onRefusal = jest.fn();
-  const transport = new Transport({ song, guide, beats, onRefusal });
+  const transport = new Transport({ song, beats, onRefusal });
   song.onEnd = () => transport.reachEnd();
   transport.setPicture(picture);
   const gap = (track) => Math.abs(track.head.ms - song.head.ms);
-  const running = () => [song, guide, picture, beats].filter(({ head }) => head.isRunning).length;
-  return { transport, song, guide, picture, beats, onRefusal, gap, running };
+  const running = () => [song, picture, beats].filter(({ head }) => head.isRunning).length;
+  return { transport, song, picture, beats, onRefusal, gap, running };
 }
 
 /** The largest value that `measure` takes over the next `ms`. */

@@ -45,6 +45,15 @@ function outputOf({ currentOutputs, availableOutputs }: AudioDevicesInfo): Audio
   return found?.[0] ?? 'unknown';
 }
 
+/** iOS lists inputs only while it records, so there the outputs in use stand for the route. */
+function routeOf({ currentOutputs, availableOutputs, availableInputs }: AudioDevicesInfo): string {
+  const devices = currentOutputs.length > 0 ? currentOutputs : [...availableOutputs, ...availableInputs];
+  return devices
+    .map(({ id }) => id)
+    .sort()
+    .join();
+}
+
 let configured = false;
 let held = false;
 let options = PLAYBACK;
@@ -60,8 +69,9 @@ async function take(): Promise<void> {
     configured = true;
   }
   AudioManager.setAudioSessionOptions(options);
-  await AudioManager.setAudioSessionActivity(true);
+  // This asks for Android's focus and gives no answer. As patched, the call after it rejects on a refusal.
   AudioManager.observeAudioInterruptions('gainTransient');
+  await AudioManager.setAudioSessionActivity(true);
   held = true;
 }
 
@@ -87,7 +97,10 @@ export const audioSession: AudioSession = {
     };
     const look = (): void => {
       AudioManager.getDevicesInfo().then(
-        (devices) => reports.output(outputOf(devices)),
+        (devices) => {
+          reports.output(outputOf(devices));
+          reports.route(routeOf(devices));
+        },
         (error) => {
           logError('Listing the outputs', error);
           reports.output('unknown');

@@ -3,6 +3,8 @@ export type AudioOutput = 'speaker' | 'wired' | 'bluetooth' | 'unknown';
 export type AudioWatcher = {
   /** Told the output soon after watching starts, and each change after that. */
   onOutput?(output: AudioOutput): void;
+  /** A device was connected or removed, even one of the same kind. An interruption that it causes comes first. */
+  onRouteChange?(): void;
   /** A call or another app took the sound, earphones were unplugged, or the singer left the app. */
   onInterruption?(): void;
 };
@@ -20,12 +22,18 @@ export type AudioSession = {
 };
 
 /** What a platform reports while it is watched. */
-export type AudioReports = { output(output: AudioOutput): void; interruption(): void };
+export type AudioReports = {
+  output(output: AudioOutput): void;
+  /** Any text that differs when the devices do. */
+  route(devices: string): void;
+  interruption(): void;
+};
 
 /** Shares one platform listener, which `listen` starts and its result stops, among all the watchers. */
 export function sharedWatch(listen: (reports: AudioReports) => () => void): AudioSession['watch'] {
   const watchers = new Set<AudioWatcher>();
   let current: AudioOutput | null = null;
+  let route: string | null = null;
   let stop = (): void => {};
   const reports: AudioReports = {
     output(output) {
@@ -35,6 +43,12 @@ export function sharedWatch(listen: (reports: AudioReports) => () => void): Audi
       if (unplugged) reports.interruption();
       [...watchers].forEach((watcher) => watcher.onOutput?.(output));
     },
+    route(devices) {
+      if (watchers.size === 0) return;
+      const hasChanged = route !== null && devices !== route;
+      route = devices;
+      if (hasChanged) [...watchers].forEach((watcher) => watcher.onRouteChange?.());
+    },
     interruption: () => [...watchers].forEach((watcher) => watcher.onInterruption?.()),
   };
   return (watcher) => {
@@ -43,7 +57,7 @@ export function sharedWatch(listen: (reports: AudioReports) => () => void): Audi
     else if (current) watcher.onOutput?.(current);
     return () => {
       if (!watchers.delete(watcher) || watchers.size > 0) return;
-      current = null;
+      current = route = null;
       stop();
     };
   };

@@ -64,12 +64,44 @@ test('a call pauses it, and it stays paused when the library restarts it', async
   expect(native.playing).toBe(false);
 });
 
+test('paused by an earphone’s button, it says so and can be started again', async () => {
+  const onInterruption = jest.fn();
+  const [player, native] = await open({ onInterruption });
+  await player.play();
+  native.pause();
+  await settle();
+  expect(onInterruption).toHaveBeenCalledTimes(1);
+  await player.play();
+  await settle();
+  expect(native.playing).toBe(true);
+});
+
+test('the late report of its own pause does not stop the start after it', async () => {
+  const onInterruption = jest.fn();
+  const [player, native] = await open({ onInterruption });
+  await player.play();
+  player.pause();
+  await Promise.all([player.play(), player.seek(1000), settle()]);
+  expect([native.playing, onInterruption.mock.calls]).toEqual([true, []]);
+});
+
+test('during a call it refuses to play, and it plays after', async () => {
+  const [player, native] = await open();
+  fakeAudio.isInCall = true;
+  await expect(player.play()).rejects.toThrow();
+  expect(native.playing).toBe(false);
+  fakeAudio.isInCall = false;
+  await player.play();
+  expect([native.playing, fakeAudio.observing]).toEqual([true, true]);
+});
+
 test('is harmless after its release', async () => {
   const [player] = await open();
   player.release();
   await player.play();
   await player.seek(100);
   player.setVolume(1);
+  player.setRate(0.7);
   player.pause();
   expect(player.positionMs()).toBe(0);
   expect(fakePlayers.open).toEqual([]);

@@ -21,6 +21,8 @@ export type Player = {
   positionMs(): number;
   /** From 0 to 1. */
   setVolume(volume: number): void;
+  /** Its speed, at the same pitch. */
+  setRate(rate: number): void;
   setLoop(loops: boolean): void;
   release(): void;
 };
@@ -28,7 +30,7 @@ export type Player = {
 export type PlayerEvents = {
   /** It reached its end and paused. Seek before playing again. */
   onEnd?(): void;
-  /** A call, unplugged earphones or leaving the app. It has paused itself. */
+  /** A call, an earphone's button, unplugged earphones or leaving the app. It has paused itself. */
   onInterruption?(): void;
 };
 
@@ -41,6 +43,7 @@ export class PlayerError extends Error {
 
 const LOAD_TIMEOUT_MS = 20_000;
 const SEEK_TIMEOUT_MS = 2000;
+const END_SECONDS = 0.05;
 
 /** Settles once the file at `path` is ready to play. Throws `PlayerError`. */
 export async function openPlayer(path: string, events: PlayerEvents = {}): Promise<Player> {
@@ -71,6 +74,14 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
     state = 'paused';
     native.pause();
   };
+  const interrupt = (): void => {
+    pause();
+    events.onInterruption?.();
+  };
+  // A status can be older than the last start, so the player itself is asked. Android's also counts as
+  // paused while it buffers, and just before it tells of its end.
+  const isPausedFromOutside = (): boolean =>
+    native.paused && !native.isBuffering && native.duration - native.currentTime > END_SECONDS;
   const subscription = native.addListener('playbackStatusUpdate', (status) => {
     waiters.forEach((waiter) => waiter(status));
     if (state === 'playing' && status.didJustFinish && !status.loop) {
@@ -78,15 +89,11 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
       pause();
       events.onEnd?.();
     }
+    if (state === 'playing' && !status.playing && isPausedFromOutside()) interrupt();
     // expo-audio restarts the players that it paused, when the app returns or a call ends.
     if (state === 'paused' && status.playing) native.pause();
   });
-  const unwatch = audioSession.watch({
-    onInterruption() {
-      pause();
-      events.onInterruption?.();
-    },
-  });
+  const unwatch = audioSession.watch({ onInterruption: interrupt });
   const release = (): void => {
     if (state === 'released') return;
     pause();
@@ -112,7 +119,8 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
   return {
     durationMs: native.duration * 1000,
     async play() {
-      if (state !== 'paused') return;
+      // It is asked again even if it seems to play, since the system may have paused it unseen.
+      if (state === 'claiming' || state === 'released') return;
       state = 'claiming';
       try {
         await audioSession.claim();
@@ -132,6 +140,10 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
     positionMs: () => (state === 'released' ? 0 : native.currentTime * 1000 - internals.delayMs()),
     setVolume(volume) {
       if (state !== 'released') internals.setVolume(clamp(volume, 0, 1));
+    },
+    setRate(rate) {
+      // A browser keeps the pitch only at this quality, and on iOS it is the one meant for music.
+      if (state !== 'released') native.setPlaybackRate(rate, 'high');
     },
     setLoop(loops) {
       if (state !== 'released') native.loop = loops;

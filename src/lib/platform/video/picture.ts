@@ -15,9 +15,11 @@ type PictureEvents = { onReady(picture: Picture): void; onFailure(): void };
 /** expo-video tells of no finished seek, so it is asked this often. */
 const POLL = { ms: 5, mostTimes: 200 };
 
-/** For a new player: it must neither sound nor take the audio session from the stems. */
+/** For a new player: it must neither sound nor take the audio session from the song. */
 export function silence(player: VideoPlayer): void {
   player.muted = true;
+  // On Android a muted video still follows its sound's clock, so each change of speed would come late.
+  player.audioTrack = null;
   player.audioMixingMode = 'mixWithOthers';
 }
 
