@@ -2,10 +2,11 @@ import * as fc from 'fast-check';
 
 import { Refusal } from '@/lib/refusal';
 
-import { formatClock, parseClock } from './clock';
+import { formatClock, parseClock } from '../clock';
 import { parseLyrics } from './parse';
 
 const read = (text) => parseLyrics(text).map((line) => [line.text, line.startMs, line.endMs]);
+const wordTimes = (text) => parseLyrics(text).map(({ words }) => words?.map(({ startMs }) => startMs));
 const RUNS = { seed: 4, numRuns: 300 };
 
 test.each([
@@ -17,6 +18,7 @@ test.each([
   ['[01:05,30]', 65_300],
   ['[ 01:05.30 ] ', 65_300],
   ['[00:01:05.30]', 65_300],
+  ['[01:05.30-1]', 65_300],
   ['[00:75.00]', 75_000],
   ['\u200f  [01:05.30]', 65_300],
   ['[ti:Song][01:05.30]', 65_300],
@@ -40,10 +42,39 @@ test('a positive offset is earlier, wherever it stands, and never goes below zer
   expect(read('[Offset: -500]\n[00:02]b')).toEqual([['b', 2500, null]]);
 });
 
-test('word tags are dropped', () => {
-  expect(read('[00:01]<00:01.00> One <00:01.50> two<00:02.00>\n[00:03]你[00:03.50]好[00:04.00]')).toEqual([
-    ['One two', 1000, null],
-    ['你好', 3000, null],
+test.each([
+  ['angle brackets', '[00:01]<00:01.00> One <00:01.50> two<00:02.00>', 'One two'],
+  ['square brackets', '[00:01]One [00:01.50]two[00:02.00]', 'One two'],
+  ['square brackets, the first too', '[00:01][00:01.00]One [00:01.50]two [00:02.00]', 'One two'],
+  ['no stamp of the line’s own', '<00:01.00>One <00:01.50>two<00:02.00>', 'One two'],
+  ['syllables', '[00:01]O<00:01.20>ne <00:01.50>t<00:01.70>wo<00:02.00>', 'One two'],
+  ['ends of words', '[00:01]<00:01.00>One<00:01.30> <00:01.50>two<00:02.00>', 'One two'],
+  ['no spaces', '[00:01]你[00:01.50]好[00:02.00]', '你好'],
+])('word stamps are kept, with the last as the end: %s', (_, row, text) => {
+  expect(read(row)).toEqual([[text, 1000, 2000]]);
+  expect(wordTimes(row)).toEqual([[1000, 1500]]);
+});
+
+test('word stamps move with each repeat and with the offset, and a word without one has no time', () => {
+  expect(wordTimes('[offset:100]\n[00:21][00:01]a b <00:02>c')).toEqual([
+    [900, null, 1900],
+    [20_900, null, 21_900],
+  ]);
+});
+
+test('rows of JSON credits are skipped, and timed words in brackets are kept', () => {
+  const text =
+    '{"t":0,"c":[{"tx":"Music: "}]}\n[00:01][oh my]\n[00:02]【啊】\n[00:03][Verse 2: Ann]\n{la la}';
+  expect(read(text)).toEqual([
+    ['[oh my]', 1000, null],
+    ['【啊】', 2000, 3000],
+    ['{la la}', null, null],
+  ]);
+});
+
+test('whole entities are read once, and what they spell is never a stamp', () => {
+  expect(read('[00:01]it&apos;s&nbsp;R&B &amp;lt; rock&copy &#x6b4c;&#10;&lt;00:02&gt;')).toEqual([
+    ["it's R&B &lt; rock&copy 歌 <00:02>", 1000, null],
   ]);
 });
 
@@ -55,12 +86,23 @@ test('an empty stamped line, or a stamped heading, ends the line before it in ti
   ]);
 });
 
-test('lines that share a stamp keep their written order', () => {
-  expect(read('[00:02]hola\n[00:02]hello\n[00:02]\n[00:01]first').map(([text]) => text)).toEqual([
-    'first',
-    'hola',
-    'hello',
-  ]);
+test.each([
+  ['a translation', '[00:02]hola\n[00:02]hello\n[00:02]', 'hello'],
+  ['a translation further down', '[00:02]hola\n[00:04]\n[00:02.00]hello', 'hello'],
+  ['a reading and a translation', '[00:02]hola\n[00:02]OH-la\n[00:02]hello', 'OH-la / hello'],
+  ['the same words again', '[00:02][00:02]hola\n[00:02]hola', undefined],
+])('what shares a line’s stamp goes beneath it: %s', (_, text, subText) => {
+  expect(parseLyrics(text).map((line) => [line.text, line.subText])).toEqual([['hola', subText]]);
+});
+
+test('many lines with one stamp stay lines, in their written order', () => {
+  const text = '[00:02]a\n[00:02]b\n[00:02]c\n[00:02]d\n[00:01]first';
+  expect(read(text).map(([words]) => words)).toEqual(['first', 'a', 'b', 'c', 'd']);
+});
+
+test('2,000 lines are accepted with a translation each', () => {
+  const rows = Array.from({ length: 2000 }, (_, at) => `[${formatClock(at * 500)}]`);
+  expect(parseLyrics(rows.map((stamp) => `${stamp}la\n${stamp}lo`).join('\n'))).toHaveLength(2000);
 });
 
 test('metadata, headings and blank lines are skipped, and brackets among words are kept', () => {
@@ -96,7 +138,11 @@ test('a break never falls inside a character, and length is counted in code poin
 
 test.each([
   ['lines', 'la\n'.repeat(2001), /2,000 lines/],
-  ['stamps', `${'[0:01]'.repeat(2001)}la`, /2,000 lines/],
+  [
+    'stamps',
+    `${Array.from({ length: 2001 }, (_, at) => `[${formatClock(at * 10)}]`).join('')}la`,
+    /2,000 lines/,
+  ],
   ['broken parts', 'a'.repeat(400_001), /2,000 lines/],
   ['characters', ' '.repeat(1_000_001), /1 MB/],
 ])('too many %s are refused', (_, text, message) => {
