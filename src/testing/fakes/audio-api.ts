@@ -101,6 +101,10 @@ export class AudioRecorder {
   adapter = null;
   /** Call it to have the system take the microphone away. */
   fail = null;
+  /** What it hears before the graph runs stays queued, so the voice is late for good. */
+  isLate = false;
+  /** The output that its buffers were made for. */
+  route = null;
 
   connect(adapter) {
     this.adapter = adapter;
@@ -125,6 +129,8 @@ export class AudioRecorder {
       fakeAudio.recorderRefusal ??
       (fakeAudio.recorder ? 'Another recording is in progress' : cannotRecord ? 'No input' : null);
     if (message) return { status: 'error', message };
+    this.isLate = this.adapter.context.state !== 'running' || this.adapter.outputs.length === 0;
+    this.route = fakeAudio.output;
     fakeAudio.recorder = this;
     return { status: 'success' };
   }

@@ -10,12 +10,12 @@ export function createMicrophoneInput(): MicrophoneInput {
   let tracks: MediaStreamTrack[] = [];
   return {
     nodes: nodesOf<BaseAudioContext>(window, context),
-    async start(onFailure) {
+    async start(wire, { onFailure }) {
       const stream = await navigator.mediaDevices.getUserMedia({ audio: UNPROCESSED });
       tracks = stream.getTracks();
       tracks.forEach((track) => track.addEventListener('ended', onFailure));
       await context.resume();
-      return context.createMediaStreamSource(stream);
+      wire(context.createMediaStreamSource(stream));
     },
     async close() {
       tracks.forEach((track) => track.stop());

@@ -102,6 +102,53 @@ describe('the microphone', () => {
     expect(disk.filesIn('.')).toEqual([]);
   });
 
+  test('the recorder starts only once the graph runs, so no delay is queued', async () => {
+    const microphone = await open();
+    expect(fakeAudio.recorder.isLate).toBe(false);
+    await microphone.close();
+  });
+
+  test('each change of route opens it anew, with the settings of the moment', async () => {
+    const onLost = jest.fn();
+    const microphone = await open(onLost);
+    await settle();
+    for (const [route, lowCutHz] of [
+      ['wired', 100],
+      ['usb', 200],
+    ]) {
+      const old = fakeAudio.context;
+      fakeAudio.switchOutput(route);
+      await settle();
+      expect([old.state, fakeAudio.recorder]).toEqual(['closed', null]);
+      microphone.setEffects({ ...EFFECT_PRESETS.Natural, lowCutHz });
+      await jest.advanceTimersByTimeAsync(500);
+      expect(fakeAudio.recorder).toMatchObject({ route, isLate: false });
+      expect(fakeAudio.recorder.adapter.outputs[0].frequency.value).toBe(lowCutHz);
+    }
+    expect(onLost).not.toHaveBeenCalled();
+    await microphone.close();
+  });
+
+  test.each([
+    ['opens it anew', 'wired', null, 0],
+    ['leaves it closed if that was the earphones coming out', 'speaker', null, 1],
+    ['leaves it closed if the new input will not start', 'wired', 'Failed to open audio stream', 1],
+  ])('a recorder whose input has gone %s', async (_, output, refusal, timesLost) => {
+    fakeAudio.switchOutput('wired');
+    await settle();
+    const onLost = jest.fn();
+    const microphone = await open(onLost);
+    const old = fakeAudio.recorder;
+    old.fail({ message: 'Android recorder error: ErrorDisconnected' });
+    Object.assign(fakeAudio, { output, recorderRefusal: refusal });
+    await jest.advanceTimersByTimeAsync(1000);
+    expect(onLost).toHaveBeenCalledTimes(timesLost);
+    expect(fakeAudio.recorder).not.toBe(old);
+    expect(fakeAudio.recorder?.route).toBe(timesLost ? undefined : 'wired');
+    expect(fakeAudio.context.state).toBe(timesLost ? 'closed' : 'running');
+    await microphone.close();
+  });
+
   test('Bluetooth stays at music quality while it is open, and the song goes on after it closes', async () => {
     await audioSession.claim();
     const microphone = await open();
@@ -155,9 +202,9 @@ describe('the microphone', () => {
     ['a failing recorder', 0, () => fakeAudio.recorder.fail({ message: 'Disconnected' })],
   ])('%s closes it', async (_, songPauses, happen) => {
     fakeAudio.switchOutput('wired');
+    await settle();
     const onLost = jest.fn();
     const microphone = await open(onLost);
-    await settle();
     happen();
     await settle();
     expect(onLost).toHaveBeenCalledTimes(1);
