@@ -3,6 +3,16 @@ import type { Locator, Page } from '@playwright/test';
 
 import { button, createSong } from './app';
 import { pasteBox } from './lyrics';
+import { makeTestMedia } from '../../scripts/test-media/test-media';
+
+/** A 50-second file called "Song", to pick. */
+export async function testSong(
+  ext: Parameters<typeof makeTestMedia>[0] = 'wav',
+  options: Parameters<typeof makeTestMedia>[1] = {},
+): Promise<{ name: string; mimeType: string; buffer: Buffer }> {
+  const buffer = await makeTestMedia(ext, { seconds: 50, sampleRate: 16_000, ...options });
+  return { name: `Song.${ext}`, mimeType: 'application/octet-stream', buffer };
+}
 
 /** From nothing to the Sing screen, ready to play. `lyrics` may be LRC. Gives the project's id. */
 export async function openSing(

@@ -62,9 +62,9 @@ export function Controls({ project, transport, mixing, monitoring, onOpenMixer }
         </Tool>
         {project.guideUri !== null && (
           <Tool
-            face={{ icon: mix.guideMute ? 'person-outline' : 'person' }}
-            caption="Guide"
-            aria-label="Guide vocal"
+            face={{ icon: mix.guideSolo ? 'headset' : mix.guideMute ? 'person-outline' : 'person' }}
+            caption={mix.guideSolo ? 'Solo' : 'Guide'}
+            aria-label={mix.guideSolo ? 'Guide vocal, solo' : 'Guide vocal'}
             {...switched(!mix.guideMute)}
             onPress={() => change({ guideMute: !mix.guideMute })}
           />

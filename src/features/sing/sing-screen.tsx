@@ -11,6 +11,7 @@ import { goBack, Screen } from '@/components/ui/screen';
 import { Sheet } from '@/components/ui/sheet';
 import { XStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
+import { useToastsAtTop } from '@/components/ui/toast';
 import { SIZE } from '@/constants/theme';
 import { useMix, type Mixing } from '@/domain/mix/use-mix';
 import type { Project } from '@/domain/projects/project';
@@ -27,7 +28,7 @@ import { Stage } from './stage';
 import { useSinging } from './use-singing';
 
 /** The column beside the stage, which the mixer covers. */
-const SIDE_WIDTH = 340;
+const SIDE_WIDTH = 352;
 /** How much of a narrow screen the mixer covers. The stage makes do with the rest. */
 const MIXER_SHARE = 0.58;
 
@@ -52,7 +53,8 @@ function Singing({ project, mixing }: { project: Project; mixing: Mixing }): Rea
   const { top, right, bottom, left } = useSafeAreaInsets();
   const { height } = useWindowDimensions();
   const isWide = useIsWide();
-  const editLyrics = (): void => router.push(projectHref('lyrics', project.id));
+  const editLyrics = (): void => router.navigate(projectHref('lyrics', project.id));
+  useToastsAtTop();
 
   if (failure) {
     return (

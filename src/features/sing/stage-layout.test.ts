@@ -31,7 +31,8 @@ describe('the two lines in a pane of four and a half rows', () => {
   });
 });
 
-test('a tall picture is letterboxed in a square, and any picture gives way to the lyrics', () => {
+test('a tall picture is letterboxed in a square, and any picture gives way to the lyrics but stays in view', () => {
   expect(pictureFrame({ width: 358, height: 600 }, 9 / 16, 28)).toEqual({ width: 358, height: 358 });
-  expect(pictureFrame({ width: 328, height: 220 }, 16 / 9, 28).height).toBe(0);
+  expect(pictureFrame({ width: 328, height: 290 }, 16 / 9, 28).height).toBe(126);
+  expect(pictureFrame({ width: 328, height: 220 }, 16 / 9, 28).height).toBe(83);
 });

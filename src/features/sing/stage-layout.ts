@@ -10,20 +10,17 @@ export function leastTypeSize(window: Box): number {
   return Math.min(window.width, window.height) >= 600 ? 40 : 28;
 }
 
-/** The lyrics keep room for this many rows, whatever the picture would like. */
+/** The picture gives way to leave the lyrics this many rows, but only down to its least share. */
 const ROWS_KEPT = 4.8;
-const MOST_PICTURE_SHARE = 0.62;
-/** A smaller picture is of no use, and gives its room to the lyrics. */
-const LEAST_PICTURE_HEIGHT = 100;
+const PICTURE_SHARE = { least: 0.38, most: 0.62 };
 
 /** The picture's frame on a stage. A tall picture is letterboxed in a square. */
 export function pictureFrame(stage: Box, aspect: number, leastSize: number): Box {
   const shape = Math.max(1, aspect);
   const spare = stage.height - leastSize * LINE_HEIGHT * ROWS_KEPT;
-  const height = Math.floor(Math.min(stage.width / shape, spare, stage.height * MOST_PICTURE_SHARE));
-  return height < LEAST_PICTURE_HEIGHT
-    ? { width: 0, height: 0 }
-    : { width: Math.round(height * shape), height };
+  const room = clamp(spare, stage.height * PICTURE_SHARE.least, stage.height * PICTURE_SHARE.most);
+  const height = Math.floor(Math.min(stage.width / shape, room));
+  return { width: Math.round(height * shape), height };
 }
 
 /** The size of the line being sung: larger than the least where the pane has the room. */

@@ -1,10 +1,14 @@
 import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { Icon, type IconName } from '@/components/ui/icon';
 import { Pill } from '@/components/ui/pill';
 import { YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable, type TouchableProps } from '@/components/ui/touchable';
+import { SPACE } from '@/constants/theme';
+
+const WIDTH = 46;
 
 type Props = Omit<TouchableProps, 'children'> & {
   caption: string;
@@ -15,12 +19,12 @@ type Props = Omit<TouchableProps, 'children'> & {
   children?: ReactNode;
 };
 
-/** A small control with a caption under it. */
-export function Tool({ caption, face, isLit = false, children, ...touch }: Props): ReactElement {
+/** A small control with a caption under it. It widens for large text, and then wraps it. */
+export function Tool({ caption, face, isLit = false, children, style, ...touch }: Props): ReactElement {
   const ink = isLit ? 'accent' : 'text';
   return (
-    <Touchable aria-label={caption} style={{ width: 60, alignItems: 'center', gap: 2 }} {...touch}>
-      <Pill isLit={isLit} width={48} height={36}>
+    <Touchable aria-label={caption} style={[styles.tool, style]} {...touch}>
+      <Pill isLit={isLit} width={WIDTH} height={36}>
         {'icon' in face ? (
           <Icon name={face.icon} color={ink} />
         ) : (
@@ -29,14 +33,13 @@ export function Tool({ caption, face, isLit = false, children, ...touch }: Props
           </Text>
         )}
       </Pill>
-      <YStack alignSelf="stretch" minHeight={16} justifyContent="center">
+      <YStack minWidth={WIDTH} maxWidth="100%" minHeight={16} justifyContent="center">
         {children ?? (
           <Text
             kind="tag"
             textAlign="center"
             color={isLit ? '$accent' : '$textSecondary'}
-            numberOfLines={1}
-            maxFontSizeMultiplier={1.1}
+            maxFontSizeMultiplier={1.3}
           >
             {caption}
           </Text>
@@ -45,3 +48,7 @@ export function Tool({ caption, face, isLit = false, children, ...touch }: Props
     </Touchable>
   );
 }
+
+const styles = StyleSheet.create({
+  tool: { flexGrow: 1, flexShrink: 1, alignItems: 'center', justifyContent: 'flex-start', gap: SPACE.xxs },
+});

@@ -15,6 +15,8 @@ import { Tool } from './tool';
 
 const SKIP_SECONDS = 10;
 const SKIP_SIZE = 52;
+/** A and B are equally wide, to keep Play in the middle, and level however their captions wrap. */
+const MARK = { flexBasis: 0, maxWidth: 80, alignSelf: 'flex-start', marginTop: 10 } as const;
 
 function Skip({ transport, direction }: { transport: Transport | null; direction: -1 | 1 }): ReactElement {
   return (
@@ -43,7 +45,7 @@ export function TransportRow({
   const markB = (): void => {
     const changes = pressB(mix, transport?.positionMs() ?? 0);
     if (changes) change(changes);
-    else showToast(LOOP_TOO_SHORT, 'top');
+    else showToast(LOOP_TOO_SHORT);
   };
   return (
     <XStack alignItems="center" justifyContent="space-between">
@@ -52,6 +54,7 @@ export function TransportRow({
         caption={a ? `${a} ×` : 'Loop from'}
         aria-label={a ? `Clear loop from ${a}` : 'Loop from here, A'}
         isLit={a !== null}
+        style={MARK}
         disabled={!transport}
         onPress={() => change(pressA(mix, transport?.positionMs() ?? 0))}
       />
@@ -63,6 +66,7 @@ export function TransportRow({
         caption={b ? `${b} ×` : 'Loop to'}
         aria-label={b ? `Clear loop to ${b}` : 'Loop to here, B'}
         isLit={b !== null}
+        style={MARK}
         disabled={!transport}
         onPress={markB}
       />
