@@ -1,0 +1,81 @@
+import type { VoiceCurve } from './curve';
+import { indexOfMost, quantile, weightedMedian } from './series';
+
+/** A line on the song's clock. It ends between `earliestMs` and `latestMs`, and `length` is in syllables. */
+export type Span = { startMs: number; earliestMs: number; latestMs: number; length: number };
+
+const USUAL_SYLLABLE_MS = 330;
+/** A line's last syllable is held for this many more. */
+const HELD_SYLLABLES = 1.5;
+/** No line lasts longer than this many times what its syllables suggest. */
+const LONGEST = 5;
+/** The voice has stopped where it stays under this share of the line's own level. */
+const STOPPED = 0.4;
+/** The natural logarithm of how much likelier an end becomes for each second of voice that it takes in. */
+const TRUST = 20;
+/** How far the logarithm of a line's duration strays from what its syllables suggest. */
+const STRAY = 0.35;
+const LEVEL_QUANTILE = 0.6;
+const MOST_ABOVE = 0.4;
+
+const usualMs = ({ length }: Span, paceMs: number): number => paceMs * (length + HELD_SYLLABLES);
+
+/** The length of a syllable in this song, if `endsMs` are right for most lines. */
+function paceOf(spans: readonly Span[], endsMs: readonly number[], share: number): number {
+  const paces = spans
+    .map((span, at) => (endsMs[at] - span.startMs) / usualMs(span, 1))
+    .filter(Number.isFinite);
+  // A few lines say little, and may each be followed by a long gap.
+  return quantile([...paces, USUAL_SYLLABLE_MS, USUAL_SYLLABLE_MS], share);
+}
+
+/** For each frame of a line, the seconds of voice up to it, less those of quiet. */
+function balanceOf(span: Span, paceMs: number, { frameMs, presence }: VoiceCurve): Float64Array {
+  const frames = (ms: number): Float32Array =>
+    presence.subarray(
+      ...[span.startMs, Math.min(span.latestMs, span.startMs + ms)].map((at) =>
+        Math.max(0, Math.round(at / frameMs)),
+      ),
+    );
+  const level = Math.max(0.01, quantile(frames(usualMs(span, paceMs)), LEVEL_QUANTILE));
+  const heard = frames(LONGEST * usualMs(span, paceMs));
+  const balance = new Float64Array(heard.length + 1);
+  for (let i = 0; i < heard.length; i++) {
+    const above = heard[i] / level - STOPPED;
+    balance[i + 1] = balance[i] + ((above < MOST_ABOVE ? above : MOST_ABOVE) * frameMs) / 1000;
+  }
+  return balance;
+}
+
+/** Weighs where the voice stops against how long the line should be, since a solo may sound like more voice. */
+function likelyFrames(balance: Float64Array, usualFrames: number): number {
+  const scores = new Float64Array(balance.length).fill(-Infinity);
+  for (let i = 1; i < scores.length; i++) {
+    const stray = Math.log(i / usualFrames) / STRAY;
+    scores[i] = TRUST * balance[i] - 0.5 * stray * stray;
+  }
+  const most = scores[indexOfMost(scores)];
+  return weightedMedian(scores.map((score) => Math.exp(score - most)));
+}
+
+/** When the singing of each line stops. With no curve, that is when its syllables would be over at the song's pace. */
+export function estimateEnds(spans: readonly Span[], curve: VoiceCurve | undefined): number[] {
+  const within = (span: Span, lastsMs: number): number =>
+    Math.round(Math.min(span.latestMs, Math.max(span.earliestMs, span.startMs + lastsMs)));
+  if (!curve) {
+    const paceMs = paceOf(
+      spans,
+      spans.map(({ latestMs }) => latestMs),
+      0.4,
+    );
+    return spans.map((span) => within(span, usualMs(span, paceMs)));
+  }
+  const { frameMs } = curve;
+  const rough = spans.map((span) =>
+    within(span, frameMs * indexOfMost(balanceOf(span, USUAL_SYLLABLE_MS, curve))),
+  );
+  const paceMs = paceOf(spans, rough, 0.5);
+  return spans.map((span) =>
+    within(span, frameMs * likelyFrames(balanceOf(span, paceMs, curve), usualMs(span, paceMs) / frameMs)),
+  );
+}

@@ -1,0 +1,52 @@
+import { clamp } from '@/lib/numbers';
+
+import { hasWords, isTimed, type Line } from '../line';
+import type { VoiceCurve } from './curve';
+import { shiftScores, startEvidence } from './evidence';
+import { indexOfMost } from './series';
+
+export const MAX_OFFSET_MS = 10_000;
+
+/** Fewer starts than this fit almost anywhere. */
+const FEWEST_STARTS = 4;
+/** People who time the same song differ by this much, so a smaller change would be no improvement. */
+const CLOSE_ENOUGH_MS = 150;
+/** Scores this near the best are the sides of its own peak. */
+const PEAK_MS = 500;
+/** The best must beat every other peak by this many times the error that chance gives a score. */
+const LEAST_LEAD = 1;
+/** And it must stand this many times that error above the mean. */
+const LEAST_HEIGHT = 4;
+
+function meanAndSpread(values: Float32Array): { mean: number; spread: number } {
+  let [sum, squares] = [0, 0];
+  for (let i = 0; i < values.length; i++) {
+    sum += values[i];
+    squares += values[i] * values[i];
+  }
+  const mean = sum / values.length;
+  return { mean, spread: Math.sqrt(Math.max(0, squares / values.length - mean * mean)) };
+}
+
+/** The offset that puts the lines' starts on the voice: `offsetMs` itself if that does, and `null` in doubt. */
+export function fitOffset(lines: readonly Line[], curve: VoiceCurve, offsetMs = 0): number | null {
+  const { frameMs } = curve;
+  const timed = lines.filter(hasWords).filter(isTimed);
+  const starts = [...new Set(timed.map(({ startMs }) => Math.round(startMs / frameMs)))];
+  if (starts.length < FEWEST_STARTS) return null;
+
+  const evidence = startEvidence(curve);
+  const reach = Math.ceil(MAX_OFFSET_MS / frameMs);
+  const scores = shiftScores(evidence, starts, -reach, reach);
+  const best = indexOfMost(scores);
+  const others = scores.filter((_, at) => Math.abs(at - best) * frameMs > PEAK_MS);
+  const { mean, spread } = meanAndSpread(evidence);
+  const error = spread / Math.sqrt(starts.length);
+  const isSure =
+    scores[best] - mean > LEAST_HEIGHT * error &&
+    scores[best] - others[indexOfMost(others)] > LEAST_LEAD * error;
+  if (!isSure) return null;
+
+  const bestMs = clamp(Math.round(((best - reach) * frameMs) / 10) * 10 || 0, -MAX_OFFSET_MS, MAX_OFFSET_MS);
+  return Math.abs(bestMs - offsetMs) <= CLOSE_ENOUGH_MS ? offsetMs : bestMs;
+}
