@@ -75,6 +75,7 @@ export const SIZE = {
 
 export const MOTION = {
   screenMs: 300,
+  sheetMs: 250,
   /** How long what has just appeared takes no touch: its slide, and a double tap. */
   arrivalMs: 350,
   pressedOpacity: 0.65,

@@ -7,9 +7,10 @@ import {
 } from '@gorhom/bottom-sheet';
 import { useEffect, useEffectEvent, useRef, type ReactElement, type ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
+import { Easing } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { RADIUS, SIZE, SPACE } from '@/constants/theme';
+import { MOTION, RADIUS, SIZE, SPACE } from '@/constants/theme';
 import { usePalette } from '@/hooks/use-palette';
 import { onBackPress } from '@/lib/platform/ui/back-press';
 
@@ -31,6 +32,9 @@ type Props = {
   sideWidth?: number;
 };
 
+/** The library's own spring creeps on for a second, and moves what the finger is aiming at. */
+const SLIDE = { duration: MOTION.sheetMs, easing: Easing.out(Easing.cubic) };
+
 export function Sheet({
   open,
   onClose,
@@ -41,22 +45,35 @@ export function Sheet({
   sideWidth,
 }: Props): ReactElement {
   const sheet = useRef<BottomSheetModal>(null);
-  // The library must not be asked to dismiss a sheet that is not up: it would never present it again.
-  const isUp = useRef(false);
+  // The library loses a sheet that is dismissed while it is down, or presented while it leaves.
+  const phase = useRef<'down' | 'up' | 'leaving'>('down');
   const { width, height } = useWindowDimensions();
   const insets = useSafeAreaInsets();
   const close = useEffectEvent(onClose);
+  // The library may call the `onDismiss` of an earlier render.
+  const isOpen = useRef(open);
   useArrival(open);
 
-  useEffect(() => {
-    if (!open) {
-      if (isUp.current) sheet.current?.dismiss();
-      return;
-    }
-    isUp.current = true;
+  function present(): void {
+    phase.current = 'up';
     sheet.current?.present();
-    return onBackPress(() => close());
+  }
+
+  useEffect(() => {
+    isOpen.current = open;
+    if (open && phase.current === 'down') present();
+    if (open) return onBackPress(() => close());
+    if (phase.current !== 'up') return;
+    phase.current = 'leaving';
+    sheet.current?.dismiss();
   }, [open]);
+
+  function onDismiss(): void {
+    const wasSwiped = phase.current === 'up';
+    phase.current = 'down';
+    if (wasSwiped) onClose();
+    else if (isOpen.current) present();
+  }
 
   const room = width - insets.left - insets.right;
   const spare = room - Math.min(room, sideWidth ?? SIZE.controls);
@@ -74,10 +91,8 @@ export function Sheet({
       backdropComponent={seeThrough ? undefined : Scrim}
       backgroundComponent={Background}
       handleComponent={Handle}
-      onDismiss={() => {
-        isUp.current = false;
-        onClose();
-      }}
+      animationConfigs={SLIDE}
+      onDismiss={onDismiss}
     >
       <BottomSheetScrollView stickyHeaderIndices={[0]}>
         <XStack paddingLeft="$xl" paddingRight="$md" gap="$sm" alignItems="center" backgroundColor="$ground">
