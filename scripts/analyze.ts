@@ -12,13 +12,14 @@ import { openMedia } from '@/lib/media/open-media';
 import { Refusal } from '@/lib/refusal';
 import { writeStems } from '@/lib/stems/write-stems';
 
+import { type MixOptions, mixFields } from './analyze/mix';
 import { fileStore, openFile } from './node/file-store';
 import { pieceDecoder } from './node/piece-decoder';
 import { settingsFrom } from './node/set-options';
 
 const USAGE = 'Usage: npm run -s analyze -- [--out DIR] [--set name=value]... FILE...';
 
-type Options = { out: string | undefined; settings: CancelSettings };
+type Options = { out: string | undefined; settings: CancelSettings & MixOptions };
 
 async function analyzeSong(source: ByteSource, name: string, { out, settings }: Options): Promise<object> {
   const job = createJob();
@@ -39,6 +40,7 @@ async function analyzeSong(source: ByteSource, name: string, { out, settings }: 
     ),
   );
   const stems = await writeStems(pcm, settings, fileStore(out), folder, job);
+  Object.assign(line, await mixFields(stems, settings, out, folder, job));
   return stems.isMono
     ? { ...line, ...stems, original: join(out, stems.original) }
     : { ...line, ...stems, accompaniment: join(out, stems.accompaniment), guide: join(out, stems.guide) };
