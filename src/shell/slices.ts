@@ -4,5 +4,14 @@ import { mixSlice } from '@/domain/mix/mix-slice';
 import { preferencesSlice } from '@/domain/preferences/preferences-slice';
 import { projectsSlice } from '@/domain/projects/projects-slice';
 import { purchaseSlice } from '@/domain/purchase/purchase-slice';
+import { voiceCurveSlice } from '@/domain/voice-curve/voice-curve-slice';
 
-export const SLICES = [analysisSlice, lyricsSlice, mixSlice, preferencesSlice, projectsSlice, purchaseSlice];
+export const SLICES = [
+  analysisSlice,
+  lyricsSlice,
+  mixSlice,
+  preferencesSlice,
+  projectsSlice,
+  purchaseSlice,
+  voiceCurveSlice,
+];
