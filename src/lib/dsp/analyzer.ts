@@ -1,54 +1,57 @@
 import type { BlockGrid } from '@/lib/dsp/block-grid';
 import { emptySpectrum, type PairSpectrum, PairTransform } from '@/lib/dsp/pair-transform';
-import { VoiceFinder, type VoiceOdds } from '@/lib/dsp/voice';
+import { ring } from '@/lib/dsp/ring';
+import { inStep, type Skew } from '@/lib/dsp/skew';
+import { emptyOdds, PAIRS_AHEAD, type VoiceOdds } from '@/lib/dsp/voice-model/voice-model';
 import type { Stereo } from '@/lib/pcm';
 
-/** One block's sound, and what no setting changes about it. Each part is worked out when first asked for. */
+/** One block's sound, and what no setting changes about it. Each spectrum is worked out when first asked for. */
 export type AnalyzedBlock = {
   readonly sound: Stereo;
-  /** The spectrum of L + R. */
+  /** The spectrum of L + R, with the sides put right. */
   mid(): PairSpectrum;
-  /** The spectrum of L − R. */
+  /** The spectrum of L − R, likewise. */
   side(): PairSpectrum;
-  odds(): VoiceOdds;
+  /** Filled in by a `VoiceFinder`. */
+  readonly odds: VoiceOdds;
 };
 
-type Buffers = { mid: PairSpectrum; side: PairSpectrum; odds: VoiceOdds };
+type Buffers = { mid?: PairSpectrum; side?: PairSpectrum; odds: VoiceOdds };
 
 /** The first half of the canceller. A preview keeps its results, and runs only `Canceller` again. */
 export class Analyzer {
   readonly transform: PairTransform;
-  readonly voice: VoiceFinder;
-  private readonly shared: Buffers;
+  private readonly nextBuffers = ring<Buffers>(PAIRS_AHEAD + 1, () => ({ odds: emptyOdds() }));
 
-  constructor(readonly grid: BlockGrid) {
+  constructor(
+    readonly grid: BlockGrid,
+    readonly skew: Skew,
+  ) {
     this.transform = new PairTransform(grid.size);
-    this.voice = new VoiceFinder(grid.sampleRate, grid.size);
-    this.shared = this.newBuffers();
   }
 
-  /** The result is valid until the next call. */
+  /** The result stays valid while the voice model looks ahead from it. */
   analyze(sound: Stereo): AnalyzedBlock {
-    return this.analyzeInto(sound, this.shared);
+    return this.analyzeInto(sound, this.nextBuffers());
   }
 
   analyzeToKeep({ left, right }: Stereo): AnalyzedBlock {
-    return this.analyzeInto({ left: left.slice(), right: right.slice() }, this.newBuffers());
-  }
-
-  private newBuffers(): Buffers {
-    const { size } = this.grid;
-    return { mid: emptySpectrum(size), side: emptySpectrum(size), odds: this.voice.emptyOdds() };
+    return this.analyzeInto({ left: left.slice(), right: right.slice() }, { odds: emptyOdds() });
   }
 
   private analyzeInto(sound: Stereo, buffers: Buffers): AnalyzedBlock {
+    const { transform, grid, skew } = this;
     const known: Partial<Buffers> = {};
-    const block: AnalyzedBlock = {
-      sound,
-      mid: () => (known.mid ??= this.transform.forward(sound, 'mid', buffers.mid)),
-      side: () => (known.side ??= this.transform.forward(sound, 'side', buffers.side)),
-      odds: () => (known.odds ??= this.voice.odds(sound, block.mid(), buffers.odds)),
+    const spectrum = (part: 'mid' | 'side'): PairSpectrum => {
+      // With one side inverted, the sum is the difference and the difference the sum.
+      const sum = (part === 'mid') === skew.isInverted ? 'side' : 'mid';
+      return transform.forward(inStep(sound, skew), sum, (buffers[part] ??= emptySpectrum(grid.size)));
     };
-    return block;
+    return {
+      sound,
+      mid: () => (known.mid ??= spectrum('mid')),
+      side: () => (known.side ??= spectrum('side')),
+      odds: buffers.odds,
+    };
   }
 }

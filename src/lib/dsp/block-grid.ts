@@ -1,4 +1,5 @@
 import { frameSizeAt } from '@/lib/dsp/pair-transform';
+import { longestLag } from '@/lib/dsp/skew';
 import { readWindows } from '@/lib/dsp/windows';
 import type { PcmSource, Stereo } from '@/lib/pcm';
 
@@ -14,7 +15,8 @@ export class BlockGrid {
   /** Frames from one block to the next. */
   readonly size: ReturnType<typeof frameSizeAt>;
   readonly count: number;
-  private readonly firstFrame: number;
+  /** Where the first block starts, which may be before the song does. */
+  readonly firstFrame: number;
 
   constructor(
     readonly sampleRate: number,
@@ -27,10 +29,25 @@ export class BlockGrid {
     this.firstFrame = first * size;
   }
 
-  /** Each block's sound: two frames of the transform, which run half a block into the next. */
-  read(pcm: PcmSource): AsyncIterable<Stereo> {
+  /**
+   * Each block's sound: two frames of the transform, which run half a block into the next, and what a late
+   * side needs beyond them. Blocks `before` and `after` the grid's own are for the voice model to hear.
+   */
+  read(pcm: PcmSource, { before = 0, after = 0 } = {}): AsyncIterable<Stereo> {
     const { count, size, firstFrame } = this;
-    return readWindows(pcm, { count, length: 1.5 * size, startOf: (index) => firstFrame + index * size });
+    return readWindows(pcm, {
+      count: before + count + after,
+      length: 1.5 * size + longestLag(this.sampleRate),
+      startOf: (index) => firstFrame + (index - before) * size,
+      // The limiter holds a block back too.
+      kept: after + 1,
+    });
+  }
+
+  /** How many blocks before the grid's own hold the last `seconds` of the song up to there. */
+  blocksBefore(seconds: number): number {
+    const sinceStart = this.firstFrame / this.size + BLOCKS_BEFORE;
+    return Math.min(sinceStart, Math.ceil((seconds * this.sampleRate) / this.size));
   }
 
   /** The part of a block's interleaved output that lies within the range. */

@@ -4,6 +4,8 @@ const WIDE_FROM_HZ = 300;
 const WIDE_TO_HZ = 4000;
 /** With `keepInstruments`, the amount blends up to here, and beyond it more and more counts as voice. */
 const FULL_BLEND_AMOUNT = 80;
+/** What an amount of 100 adds to the model's logits. */
+const MOST_LEAN = 1.6;
 
 /** A fourth-order low-pass with no phase shift. */
 function lowPass(hz: number, cutoffHz: number): number {
@@ -23,19 +25,19 @@ export function midShare(settings: CancelSettings): (hz: number) => number {
     amount * (1 - lowPass(hz, bassHz)) * (settings.highProtect ? lowPass(hz, HIGH_PROTECT_HZ) : 1);
 }
 
+/** What `wideVocal` asks of the sides at a frequency, before the blend. */
+export function wideShare({ wideVocal }: CancelSettings, hz: number): number {
+  return (wideVocal / 100) * (1 - lowPass(hz, WIDE_FROM_HZ)) * lowPass(hz, WIDE_TO_HZ);
+}
+
 /** How much of the sides, (L − R) / 2, goes to the guide at a frequency. */
 export function sideShare(settings: CancelSettings): (hz: number) => number {
-  const amount = (blend(settings) * settings.wideVocal) / 100;
-  return (hz) => amount * (1 - lowPass(hz, WIDE_FROM_HZ)) * lowPass(hz, WIDE_TO_HZ);
+  const amount = blend(settings);
+  return (hz) => amount * wideShare(settings, hz);
 }
 
 /** What the odds against a voice are multiplied by: the lower, the more is taken out. */
 export function oddsScale({ removalAmount }: CancelSettings): number {
   const beyond = Math.max(0, removalAmount - FULL_BLEND_AMOUNT) / (100 - FULL_BLEND_AMOUNT);
-  return Math.exp(-(0.4 + 1.6 * beyond));
-}
-
-/** The guide is one channel unless some of the sides go into it. */
-export function guideChannels({ wideVocal }: CancelSettings): 1 | 2 {
-  return wideVocal > 0 ? 2 : 1;
+  return Math.exp(-MOST_LEAN * beyond);
 }

@@ -1,6 +1,6 @@
 import { Cancelled, createJob } from '@/lib/job';
 
-import { judgeImage, judgeMono } from './mono';
+import { judgeSides, judgeMono } from './mono';
 import { countingFrames, noise, pcmOf } from './testing/signals';
 
 const RATE = 8000;
@@ -22,7 +22,7 @@ test.each([
   ['one side quieter', { left: sound, right: sound.map((sample) => sample / 4) }, 'alike'],
   ['a correlation of 0.985', correlated(0.985), 'alike'],
   ['a correlation of 0.975', correlated(0.975), 'stereo'],
-  ['opposite sides', correlated(-1), 'stereo'],
+  ['opposite sides', correlated(-1), 'left'],
   ['silence', { left: silence, right: silence }, 'alike'],
   ['dither alone', { left: noise(FRAMES, 1 / 32768, 1), right: noise(FRAMES, 1 / 32768, 2) }, 'alike'],
   ['a dead right side', { left: sound, right: silence }, 'left'],
@@ -38,7 +38,7 @@ test.each([
   ],
 ])('%s', async (_, sides, image) => {
   const pcm = pcmOf(sides, { sampleRate: RATE });
-  expect(await judgeImage(pcm, createJob())).toBe(image);
+  expect((await judgeSides(pcm, createJob())).image).toBe(image);
   expect(await judgeMono(pcm, createJob())).toBe(image !== 'stereo');
 });
 

@@ -1,9 +1,13 @@
+import { inStep, isSkewed, NO_SKEW, type Skew } from '@/lib/dsp/skew';
+import { SkewMeter } from '@/lib/dsp/skew-meter';
+import { readWindows } from '@/lib/dsp/windows';
 import { type Job, partOf } from '@/lib/job';
 import type { PcmSource, Stereo } from '@/lib/pcm';
 
 /**
  * How a song's two sides relate. All but `stereo` count as mono: `alike` sides correlate too well to
- * cancel (or are silent), while `left` and `right` name the only side that has sound.
+ * cancel (or are silent), while `left` and `right` name the only side that is to be heard:
+ * the other is dead, or is a copy so skewed that it would cancel the first.
  */
 export type Image = 'stereo' | 'alike' | 'left' | 'right';
 
@@ -29,11 +33,15 @@ export class ImageMeter {
   private skip = 0;
   private sums = { count: 0, l: 0, r: 0, ll: 0, rr: 0, lr: 0 };
 
-  constructor(frameCount: number) {
+  constructor(
+    frameCount: number,
+    private readonly skew: Skew,
+  ) {
     this.stride = frameCount < SPARSE_FROM_FRAMES ? 1 : SPARSE_STRIDE;
   }
 
-  add({ left, right }: Stereo): void {
+  add(sound: Stereo): void {
+    const { left, right } = inStep(sound, this.skew);
     const { stride } = this;
     const { length } = left;
     let { count, l, r, ll, rr, lr } = this.sums;
@@ -62,41 +70,78 @@ export class ImageMeter {
     if (rightPower < leftPower * DEAD_SIDE_RATIO) return { image: 'left', isDoubtful: true };
     if (leftPower < rightPower * DEAD_SIDE_RATIO) return { image: 'right', isDoubtful: true };
     const correlation = (lr / count - (l / count) * (r / count)) / Math.sqrt(leftPower * rightPower);
+    const likeness = Math.abs(correlation);
+    const mono = correlation < 0 || isSkewed(this.skew) ? 'left' : 'alike';
     return {
-      image: correlation > MONO_CORRELATION ? 'alike' : 'stereo',
-      isDoubtful: correlation > DOUBTFUL_CORRELATION.from && correlation < DOUBTFUL_CORRELATION.to,
+      image: likeness > MONO_CORRELATION ? mono : 'stereo',
+      isDoubtful: likeness > DOUBTFUL_CORRELATION.from && likeness < DOUBTFUL_CORRELATION.to,
     };
   }
 }
 
-/** Measures `probes` stretches spread evenly over the song, or all of it where that is about as quick. */
-async function probe(pcm: PcmSource, probes: number, job: Job): Promise<ReturnType<ImageMeter['read']>> {
-  const probeFrames = Math.ceil(PROBE_SECONDS * pcm.sampleRate);
-  const isWhole = pcm.frameCount <= 2 * probes * probeFrames;
-  const [count, length] = isWhole ? [1, pcm.frameCount] : [probes, probeFrames];
-  const meter = new ImageMeter(pcm.frameCount);
-  for (let index = 0; index < count; index++) {
-    const start = Math.floor(((index + 0.5) * pcm.frameCount) / count - length / 2);
-    for await (const block of pcm.blocks(start, start + length)) {
-      meter.add(block);
+/** How a song's sides relate, and what must be put right before they are compared. */
+export type Sides = { image: Image; skew: Skew };
+
+type Look = Sides & { isDoubtful: boolean };
+
+/** Where `probes` stretches start: spread evenly over the song, or end to end where that is about as quick. */
+function probeStarts({ frameCount }: PcmSource, probes: number, length: number): number[][] {
+  const startsOf = (count: number, at: (index: number) => number): number[] =>
+    Array.from({ length: count }, (_, index) => Math.floor(at(index)));
+  return frameCount <= 2 * probes * length
+    ? [startsOf(Math.ceil(frameCount / length), (index) => index * length)]
+    : startsOf(probes, (index) => ((index + 0.5) * frameCount) / probes - length / 2).map((start) => [start]);
+}
+
+/** Measures the skew, and the image as it is with `assumed` put right. */
+async function look(pcm: PcmSource, probes: number, assumed: Skew, job: Job): Promise<Look> {
+  const length = Math.ceil(PROBE_SECONDS * pcm.sampleRate);
+  const runs = probeStarts(pcm, probes, length);
+  const [imageMeter, skewMeter] = [new ImageMeter(pcm.frameCount, assumed), new SkewMeter(pcm.sampleRate)];
+  let done = 0;
+  for (const starts of runs) {
+    let index = 0;
+    const row = { count: starts.length, length, startOf: (at: number) => starts[0] + at * length };
+    for await (const { left, right } of readWindows(pcm, row)) {
+      const inSong = pcm.frameCount - starts[index++];
+      imageMeter.add({ left: left.subarray(0, inSong), right: right.subarray(0, inSong) });
+      skewMeter.add({ left, right });
+      job.report(++done / runs.length / starts.length);
       await job.checkpoint();
     }
-    job.report((index + 1) / count);
   }
-  const { image, isDoubtful } = meter.read();
-  return { image, isDoubtful: isDoubtful && !isWhole };
+  const { image, isDoubtful } = imageMeter.read();
+  return { image, isDoubtful: isDoubtful && runs.length > 1, skew: skewMeter.read() };
+}
+
+/** A skew counts only if a longer look finds one too. */
+async function lookForSkew(pcm: PcmSource, job: Job): Promise<Look> {
+  const first = await look(pcm, FIRST_PROBES, NO_SKEW, partOf(job, 0, 0.5));
+  if (!isSkewed(first.skew)) return first;
+  const second = await look(pcm, SECOND_PROBES, first.skew, partOf(job, 0.5, 0.75));
+  const isSame = second.skew.lag === first.skew.lag && second.skew.isInverted === first.skew.isInverted;
+  const last = isSame ? second : await look(pcm, SECOND_PROBES, second.skew, partOf(job, 0.75, 1));
+  return { ...last, isDoubtful: false };
+}
+
+/** The skew that `judgeSides` gives, without the reading that only the image needs. */
+export async function findSkew(pcm: PcmSource, job: Job): Promise<Skew> {
+  return pcm.channels === 1 ? NO_SKEW : (await lookForSkew(pcm, job)).skew;
 }
 
 /** A quick estimate from stretches spread over the song. It reads more of them when it is in doubt. */
-export async function judgeImage(pcm: PcmSource, job: Job): Promise<Image> {
-  if (pcm.channels === 1) return 'left';
-  const first = await probe(pcm, FIRST_PROBES, partOf(job, 0, 0.5));
-  return first.isDoubtful ? (await probe(pcm, SECOND_PROBES, partOf(job, 0.5, 1))).image : first.image;
+export async function judgeSides(pcm: PcmSource, job: Job): Promise<Sides> {
+  if (pcm.channels === 1) return { image: 'left', skew: NO_SKEW };
+  const { image, skew, isDoubtful } = await lookForSkew(pcm, partOf(job, 0, 0.5));
+  return {
+    image: isDoubtful ? (await look(pcm, SECOND_PROBES, skew, partOf(job, 0.5, 1))).image : image,
+    skew,
+  };
 }
 
 /** The verdict at import. `writeStems` settles it from the whole song. */
 export async function judgeMono(pcm: PcmSource, job: Job): Promise<boolean> {
-  const image = await judgeImage(pcm, job);
+  const { image } = await judgeSides(pcm, job);
   job.report(1);
   return image !== 'stereo';
 }

@@ -3,7 +3,13 @@ import { clamp } from '@/lib/numbers';
 import type { PcmSource, Stereo } from '@/lib/pcm';
 
 /** A row of `count` stretches of `length` frames. Each starts after the last one's start, and by its end. */
-export type WindowRow = { count: number; length: number; startOf(index: number): number };
+export type WindowRow = {
+  count: number;
+  length: number;
+  startOf(index: number): number;
+  /** How many windows before the one in use stay valid: one, unless given. */
+  kept?: number;
+};
 
 function silence({ left, right }: Stereo, from: number, to: number): void {
   left.fill(0, from, to);
@@ -12,13 +18,15 @@ function silence({ left, right }: Stereo, from: number, to: number): void {
 
 /**
  * Recuts a song into overlapping windows, reading each frame once. Frames outside the song are silent.
- * A window stays valid while the next one is in use.
  */
 export async function* readWindows(pcm: PcmSource, row: WindowRow): AsyncGenerator<Stereo> {
-  const { count, length, startOf } = row;
+  const { count, length, startOf, kept = 1 } = row;
   if (count <= 0) return;
   let index = 0;
-  const nextWindow = ring(3, () => ({ left: new Float32Array(length), right: new Float32Array(length) }));
+  const nextWindow = ring(kept + 2, () => ({
+    left: new Float32Array(length),
+    right: new Float32Array(length),
+  }));
   let window = nextWindow();
 
   function advance(): Stereo {

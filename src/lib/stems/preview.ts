@@ -1,12 +1,15 @@
 import { type AnalyzedBlock, Analyzer } from '@/lib/dsp/analyzer';
 import { BlockGrid } from '@/lib/dsp/block-grid';
 import { Canceller } from '@/lib/dsp/canceller';
-import { guideChannels } from '@/lib/dsp/formula';
 import { quantiseGuide, raisePeak } from '@/lib/dsp/guide-level';
+import { findSkew } from '@/lib/dsp/mono';
 import { originalEncoder } from '@/lib/dsp/original';
 import type { CancelSettings } from '@/lib/dsp/settings';
+import type { Skew } from '@/lib/dsp/skew';
+import { VoiceFinder } from '@/lib/dsp/voice-finder';
+import { PAIRS_AHEAD } from '@/lib/dsp/voice-model/voice-model';
 import { WidthMeter } from '@/lib/dsp/width';
-import type { Job } from '@/lib/job';
+import { type Job, partOf } from '@/lib/job';
 import { clamp } from '@/lib/numbers';
 import type { PcmSource } from '@/lib/pcm';
 import { wavFile } from '@/lib/stems/wav';
@@ -14,6 +17,20 @@ import { wavFile } from '@/lib/stems/wav';
 export const PREVIEW_MS = 15_000;
 
 const FULL_SCALE = 32767 / 32768;
+/** How much of the song before the window the voice model hears first. */
+const WARM_UP_SECONDS = 3;
+/** Where the voice sits is judged from one block in this many. */
+const PLACE_STRIDE = 3;
+/** The model's part of a render that has to run it. */
+const LISTENING = 0.6;
+
+export type PreviewSounds = {
+  accompaniment: Uint8Array;
+  /** As it is before `guideGain`. */
+  guide: Uint8Array;
+  /** As a whole song's `Stems` have it, but of this window. */
+  loudnessGain: number;
+};
 
 /** A stretch of a song, decoded and analyzed once. Each sound is a whole WAV file of the same length. */
 export type PreviewWindow = {
@@ -22,10 +39,30 @@ export type PreviewWindow = {
   readonly durationMs: number;
   /** Whether the voice seems spread to the sides, where only `wideVocal` reaches it. */
   readonly looksWide: boolean;
+  /** Whether it seems to sit to one side, where only `keepInstruments` reaches it. */
+  readonly looksOffCentre: boolean;
   original(): Uint8Array;
-  /** The very samples that `writeStems` gives, with the guide as it is before `guideGain`. */
-  render(settings: CancelSettings, job: Job): Promise<{ accompaniment: Uint8Array; guide: Uint8Array }>;
+  /** The very samples that `writeStems` gives, or nearly so with the voice model, which has heard less. */
+  render(settings: CancelSettings, job: Job): Promise<PreviewSounds>;
 };
+
+/** So that moving the window does not probe the song again. */
+const skews = new WeakMap<PcmSource, Skew>();
+
+/** Gives a function that runs the voice model over `blocks`, once: a cancelled call leaves the rest to the next. */
+function listenerTo(blocks: AnalyzedBlock[]): (job: Job) => Promise<void> {
+  let finder: VoiceFinder | undefined;
+  let heard = 0;
+  return async (job) => {
+    const opened = finder ?? (await VoiceFinder.open(job));
+    finder ??= opened;
+    while (heard < blocks.length) {
+      finder.push(blocks[heard++]);
+      job.report(heard / blocks.length);
+      await job.checkpoint();
+    }
+  };
+}
 
 /** A song shorter than the window is its own window. */
 export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Promise<PreviewWindow> {
@@ -35,26 +72,36 @@ export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Pr
   const stereo = { sampleRate, frameCount, channels: 2 } as const;
 
   const grid = new BlockGrid(sampleRate, start, start + frameCount);
-  const analyzer = new Analyzer(grid);
+  const skew = skews.get(pcm) ?? (await findSkew(pcm, partOf(job, 0, 0)));
+  skews.set(pcm, skew);
+  const analyzer = new Analyzer(grid, skew);
   const encodeOriginal = originalEncoder(grid);
   const width = new WidthMeter(sampleRate);
+  const before = pcm.channels > 1 ? grid.blocksBefore(WARM_UP_SECONDS) : 0;
+  const heard: AnalyzedBlock[] = [];
   const analyzed: AnalyzedBlock[] = [];
   const originalParts: Int16Array[] = [];
-  for await (const sound of grid.read(pcm)) {
+  for await (const sound of grid.read(pcm, { before, after: PAIRS_AHEAD })) {
     const block = analyzer.analyzeToKeep(sound);
-    analyzed.push(block);
-    originalParts.push(encodeOriginal(sound).slice());
-    if (pcm.channels > 1) width.add(block.mid(), block.side());
+    if (heard.push(block) > before && analyzed.length < grid.count) {
+      if (pcm.channels > 1 && analyzed.length % PLACE_STRIDE === 0) width.add(block.mid(), block.side());
+      analyzed.push(block);
+      originalParts.push(encodeOriginal(sound).slice());
+    }
     job.report(analyzed.length / grid.count);
     await job.checkpoint();
   }
+  const listen = listenerTo(heard);
 
   return {
     startMs: (start / sampleRate) * 1000,
     durationMs: (frameCount / sampleRate) * 1000,
     looksWide: width.looksWide(),
+    looksOffCentre: width.looksOffCentre(),
     original: () => wavFile(stereo, originalParts),
-    async render(settings, renderJob) {
+    async render(settings, wholeJob) {
+      if (settings.keepInstruments) await listen(partOf(wholeJob, 0, LISTENING));
+      const renderJob = partOf(wholeJob, settings.keepInstruments ? LISTENING : 0, 1);
       const canceller = new Canceller(analyzer, settings);
       const accompanimentParts: Int16Array[] = [];
       const rawGuideParts: Float32Array[] = [];
@@ -75,7 +122,8 @@ export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Pr
       }
       return {
         accompaniment: wavFile(stereo, accompanimentParts),
-        guide: wavFile({ ...stereo, channels: guideChannels(settings) }, guideParts),
+        guide: wavFile({ ...stereo, channels: canceller.guideChannels }, guideParts),
+        loudnessGain: canceller.loudnessGain(),
       };
     },
   };

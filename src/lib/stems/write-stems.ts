@@ -2,12 +2,15 @@ import { type FileStore, withFile } from '@/lib/bytes';
 import { Analyzer } from '@/lib/dsp/analyzer';
 import { BlockGrid } from '@/lib/dsp/block-grid';
 import { Canceller } from '@/lib/dsp/canceller';
-import { guideChannels } from '@/lib/dsp/formula';
 import { guideGainFor, quantiseGuide, raisePeak } from '@/lib/dsp/guide-level';
-import { type Image, ImageMeter, judgeImage } from '@/lib/dsp/mono';
+import { type Image, ImageMeter, judgeSides } from '@/lib/dsp/mono';
 import { originalEncoder } from '@/lib/dsp/original';
 import { limitedRate } from '@/lib/dsp/resample';
 import type { CancelSettings } from '@/lib/dsp/settings';
+import type { Skew } from '@/lib/dsp/skew';
+import { VoiceFinder } from '@/lib/dsp/voice-finder';
+import { LevelMeter, type VoiceLevels } from '@/lib/dsp/voice-levels';
+import { PAIRS_AHEAD } from '@/lib/dsp/voice-model/voice-model';
 import { type Job, partOf } from '@/lib/job';
 import type { PcmSource } from '@/lib/pcm';
 import { BatchedFile } from '@/lib/stems/batched-file';
@@ -16,7 +19,7 @@ import { bytesOf, wavBytes, type WavFormat, wavHeader } from '@/lib/stems/wav';
 /** The paths are the store's, and begin with the folder that `writeStems` was given. */
 export type Stems =
   | { isMono: true; original: string }
-  | { isMono: false; accompaniment: string; guide: string; guideGain: number };
+  | { isMono: false; accompaniment: string; guide: string; guideGain: number; loudnessGain: number };
 
 const GUIDE_READ_BYTES = 1 << 20;
 const GUIDE_SLICE_SAMPLES = 1 << 15;
@@ -25,7 +28,15 @@ const GUIDE_SLICE_SAMPLES = 1 << 15;
 const JUDGED = 0.02;
 const CANCELLED = 0.94;
 
-type Task = { pcm: PcmSource; settings: CancelSettings; store: FileStore; paths: ReturnType<typeof pathsIn> };
+type Task = {
+  pcm: PcmSource;
+  skew: Skew;
+  settings: CancelSettings;
+  store: FileStore;
+  paths: ReturnType<typeof pathsIn>;
+  wantsLevels: boolean;
+};
+type Written = { stems: Stems; levels?: VoiceLevels };
 
 function pathsIn(folder: string): Record<'original' | 'accompaniment' | 'guide' | 'rawGuide', string> {
   return {
@@ -48,7 +59,7 @@ function firstChannel(stereo: Int16Array): Int16Array {
   return mono;
 }
 
-async function writeOriginal({ pcm, store, paths }: Task, image: Image, job: Job): Promise<Stems> {
+async function writeOriginal({ pcm, store, paths }: Task, image: Image, job: Job): Promise<Written> {
   const grid = new BlockGrid(pcm.sampleRate, 0, pcm.frameCount);
   const encode = originalEncoder(grid);
   const side = image === 'left' || image === 'right' ? image : null;
@@ -62,21 +73,32 @@ async function writeOriginal({ pcm, store, paths }: Task, image: Image, job: Job
       await job.checkpoint();
     }
   });
-  return { isMono: true, original: paths.original };
+  return { stems: { isMono: true, original: paths.original } };
 }
 
-/** Writes the accompaniment and the raw guide, and gives the guide's peak. */
-function cancel({ pcm, settings, store, paths }: Task, job: Job): Promise<number> {
+type Cancellation = { guidePeak: number; guideChannels: 1 | 2; loudnessGain: number; levels?: VoiceLevels };
+
+/** Writes the accompaniment and the raw guide. */
+async function cancel(
+  { pcm, skew, settings, store, paths, wantsLevels }: Task,
+  job: Job,
+): Promise<Cancellation> {
   const grid = new BlockGrid(pcm.sampleRate, 0, pcm.frameCount);
-  const analyzer = new Analyzer(grid);
+  const analyzer = new Analyzer(grid, skew);
   const canceller = new Canceller(analyzer, settings);
+  const finder = settings.keepInstruments ? await VoiceFinder.open(job) : null;
+  const meter = finder && wantsLevels ? new LevelMeter(grid, pcm.frameCount) : null;
   return BatchedFile.write(store, paths.accompaniment, (accompanimentFile) =>
     BatchedFile.write(store, paths.rawGuide, async (guideFile) => {
       accompanimentFile.add(wavHeader(formatOf(pcm, 2)));
       let peak = 0;
       let done = 0;
-      for await (const sound of grid.read(pcm)) {
-        const { accompaniment, guide } = canceller.push(analyzer.analyze(sound));
+      for await (const sound of grid.read(pcm, { after: finder ? PAIRS_AHEAD : 0 })) {
+        const heard = analyzer.analyze(sound);
+        const block = finder ? finder.push(heard) : heard;
+        if (!block) continue;
+        meter?.add(block);
+        const { accompaniment, guide } = canceller.push(block);
         peak = raisePeak(peak, guide);
         accompanimentFile.add(accompaniment);
         guideFile.add(guide);
@@ -85,15 +107,21 @@ function cancel({ pcm, settings, store, paths }: Task, job: Job): Promise<number
         job.report(++done / grid.count);
         await job.checkpoint();
       }
-      return peak;
+      const { guideChannels } = canceller;
+      return {
+        guidePeak: peak,
+        guideChannels,
+        loudnessGain: canceller.loudnessGain(),
+        levels: meter?.levels,
+      };
     }),
   );
 }
 
-function writeGuide({ pcm, settings, store, paths }: Task, gain: number, job: Job): Promise<void> {
+function writeGuide({ pcm, store, paths }: Task, channels: 1 | 2, gain: number, job: Job): Promise<void> {
   return withFile(store.open(paths.rawGuide), (raw) =>
     BatchedFile.write(store, paths.guide, async (file) => {
-      file.add(wavHeader(formatOf(pcm, guideChannels(settings))));
+      file.add(wavHeader(formatOf(pcm, channels)));
       // Copied here because the store's bytes need not be aligned for floats.
       const samples = new Float32Array(GUIDE_READ_BYTES / 4);
       for (let offset = 0; offset < raw.size; offset += GUIDE_READ_BYTES) {
@@ -111,16 +139,16 @@ function writeGuide({ pcm, settings, store, paths }: Task, gain: number, job: Jo
   );
 }
 
-async function writeSeparated(task: Task, job: Job): Promise<Stems> {
-  const peak = await cancel(task, partOf(job, 0, CANCELLED));
-  const guideGain = guideGainFor(peak);
-  await writeGuide(task, guideGain, partOf(job, CANCELLED, 1));
+async function writeSeparated(task: Task, job: Job): Promise<Written> {
+  const { guidePeak, guideChannels, loudnessGain, levels } = await cancel(task, partOf(job, 0, CANCELLED));
+  const guideGain = guideGainFor(guidePeak);
+  await writeGuide(task, guideChannels, guideGain, partOf(job, CANCELLED, 1));
   const { accompaniment, guide, rawGuide } = task.paths;
   await task.store.remove(rawGuide);
-  return { isMono: false, accompaniment, guide, guideGain };
+  return { stems: { isMono: false, accompaniment, guide, guideGain, loudnessGain }, levels };
 }
 
-function writeAs(task: Task, image: Image, job: Job): Promise<Stems> {
+function writeAs(task: Task, image: Image, job: Job): Promise<Written> {
   return image === 'stereo' ? writeSeparated(task, job) : writeOriginal(task, image, job);
 }
 
@@ -136,9 +164,22 @@ function metered(pcm: PcmSource, meter: ImageMeter): PcmSource {
   return { sampleRate, frameCount, channels, blocks };
 }
 
+/** The quick verdict is nearly always right, so this acts on it and measures the whole song on the way. */
+async function writeAsJudged(task: Task, guess: Image, folder: string, job: Job): Promise<Written> {
+  const { pcm, skew, store } = task;
+  if (pcm.channels === 1) return writeAs(task, guess, job);
+  const meter = new ImageMeter(pcm.frameCount, skew);
+  const written = await writeAs({ ...task, pcm: metered(pcm, meter) }, guess, job);
+  const { image } = meter.read();
+  if (image === guess) return written;
+  await store.remove(folder);
+  return writeAs(task, image, job);
+}
+
 /**
  * Writes a song's stems into `folder`, which must not hold earlier ones, in memory that does not grow with
  * the song. A mono song gets one file of its own sound. On a cancel or a failure the folder is removed.
+ * Where the voice model runs, `onVoice` is given what it heard.
  */
 export async function writeStems(
   pcm: PcmSource,
@@ -146,19 +187,14 @@ export async function writeStems(
   store: FileStore,
   folder: string,
   job: Job,
+  onVoice?: (levels: VoiceLevels) => void,
 ): Promise<Stems> {
-  const task = { pcm, settings, store, paths: pathsIn(folder) };
   try {
-    // The quick verdict is nearly always right, so act on it and measure the whole song on the way.
-    const guess = await judgeImage(pcm, partOf(job, 0, JUDGED));
-    const writing = partOf(job, JUDGED, 1);
-    if (pcm.channels === 1) return await writeAs(task, guess, writing);
-    const meter = new ImageMeter(pcm.frameCount);
-    const stems = await writeAs({ ...task, pcm: metered(pcm, meter) }, guess, writing);
-    const { image } = meter.read();
-    if (image === guess) return stems;
-    await store.remove(folder);
-    return await writeAs(task, image, writing);
+    const { image, skew } = await judgeSides(pcm, partOf(job, 0, JUDGED));
+    const task = { pcm, skew, settings, store, paths: pathsIn(folder), wantsLevels: Boolean(onVoice) };
+    const { stems, levels } = await writeAsJudged(task, image, folder, partOf(job, JUDGED, 1));
+    if (levels) onVoice?.(levels);
+    return stems;
   } catch (error) {
     await store.remove(folder);
     throw error;

@@ -1,0 +1,104 @@
+import { emptySpectrum, frameSizeAt, type PairSpectrum, PairTransform } from '@/lib/dsp/pair-transform';
+import { longestLag, NO_SKEW, type Skew } from '@/lib/dsp/skew';
+import type { Stereo } from '@/lib/pcm';
+
+const FROM_HZ = 200;
+const TO_HZ = 6000;
+/** A bin counts for less once it is 30 dB under the frame's mean, so that a few pure tones prove nothing. */
+const FAINT = 1e-3;
+/** Sides that share nothing agree by about 0.01 at any lag, and identical ones by nearly 1. */
+const LEAST_AGREEMENT = 0.1;
+/** How much better a skew must fit than the sides as they are. */
+const LEAST_ADVANTAGE = 2;
+
+/** Finds the polarity and lag at which the sides agree best: the peak of their whitened cross-correlation. */
+export class SkewMeter {
+  /** How many frames `add` needs. */
+  readonly frames: number;
+  private readonly transform: PairTransform;
+  private readonly spectra: [PairSpectrum, PairSpectrum];
+  private readonly firstBin: number;
+  /** For each bin, the sum of L × conj(R) at about unit size. */
+  private readonly sumRe: Float64Array;
+  private readonly sumIm: Float64Array;
+  private count = 0;
+
+  constructor(private readonly sampleRate: number) {
+    const size = frameSizeAt(sampleRate);
+    const binAt = (hz: number): number => Math.min(size / 2, Math.round((hz * size) / sampleRate));
+    this.frames = 1.5 * size;
+    this.transform = new PairTransform(size);
+    this.spectra = [emptySpectrum(size), emptySpectrum(size)];
+    this.firstBin = binAt(FROM_HZ);
+    this.sumRe = new Float64Array(binAt(TO_HZ) - this.firstBin);
+    this.sumIm = new Float64Array(this.sumRe.length);
+  }
+
+  /** Looks at the start of `sound`. */
+  add(sound: Stereo): void {
+    const { sumRe, sumIm, firstBin } = this;
+    const { re: midRe, im: midIm } = this.transform.forward(sound, 'mid', this.spectra[0]);
+    const { re: sideRe, im: sideIm } = this.transform.forward(sound, 'side', this.spectra[1]);
+    const bins = +sumRe.length;
+    const [crossRe, crossIm, power] = [0, 1, 2].map(() => new Float64Array(bins));
+    let total = 0;
+    for (let i = 0, bin = +firstBin, mirror = midRe.length - bin; i < bins; i++, bin++, mirror--) {
+      // prettier-ignore
+      const a = +midRe[bin], b = +midIm[bin], c = +midRe[mirror], d = +midIm[mirror],
+        e = +sideRe[bin], f = +sideIm[bin], g = +sideRe[mirror], h = +sideIm[mirror];
+      // A bin and its mirror hold both frames' products together.
+      const midPower = a * a + b * b + c * c + d * d;
+      const sidePower = e * e + f * f + g * g + h * h;
+      crossRe[i] = midPower - sidePower;
+      crossIm[i] = 2 * (f * a - e * b - h * c + g * d);
+      total += power[i] = midPower + sidePower;
+    }
+    if (!(total > 0)) return;
+    const floor = (FAINT * total) / bins;
+    for (let i = 0; i < bins; i++) {
+      const scale = 1 / (power[i] + floor);
+      sumRe[i] += crossRe[i] * scale;
+      sumIm[i] += crossIm[i] * scale;
+    }
+    this.count++;
+  }
+
+  /** No skew, unless one fits clearly better. */
+  read(): Skew {
+    const asItIs = this.agreement(0)[0];
+    const least = Math.max(LEAST_AGREEMENT, LEAST_ADVANTAGE * asItIs);
+    // No lag can agree by more than the sums' mean size, which spares an ordinary song the search.
+    const { sumRe, sumIm, count } = this;
+    const most = sumRe.reduce((sum, re, i) => sum + Math.sqrt(re * re + sumIm[i] * sumIm[i]), 0);
+    if (!(most / sumRe.length / count > least)) return NO_SKEW;
+
+    let [best, bestSize] = [NO_SKEW, least];
+    for (let frames = 0; frames <= longestLag(this.sampleRate); frames++) {
+      this.agreement(frames).forEach((agreement, early) => {
+        if (Math.abs(agreement) <= bestSize) return;
+        [best, bestSize] = [
+          { isInverted: agreement < 0, lag: early ? -frames : frames },
+          Math.abs(agreement),
+        ];
+      });
+    }
+    return best;
+  }
+
+  /** From −1 to 1: with the right taken as `frames` late, and as that much early. */
+  private agreement(frames: number): [number, number] {
+    const { sumRe, sumIm } = this;
+    const bins = +sumRe.length;
+    const step = (2 * Math.PI * frames) / this.spectra[0].re.length;
+    const [stepCos, stepSin] = [+Math.cos(step), +Math.sin(step)];
+    let [cos, sin, even, odd] = [Math.cos(step * this.firstBin), Math.sin(step * this.firstBin), 0, 0];
+    for (let i = 0; i < bins; i++) {
+      even += sumRe[i] * cos;
+      odd += sumIm[i] * sin;
+      const nextCos = cos * stepCos - sin * stepSin;
+      sin = sin * stepCos + cos * stepSin;
+      cos = nextCos;
+    }
+    return [(even + odd) / bins / this.count, (even - odd) / bins / this.count];
+  }
+}

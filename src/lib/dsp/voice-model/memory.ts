@@ -1,0 +1,35 @@
+import { CONTEXT, layerOf64, layerOf208, MEMORY, SUMMARY } from '@/lib/dsp/voice-model/layers.generated';
+import type { Weights } from '@/lib/dsp/voice-model/weights';
+
+/** A gated recurrent unit that takes a step for each pair of frames. */
+export class Memory {
+  /** What it tells each group of bands, as of its last step. */
+  readonly context = new Float32Array(CONTEXT);
+  private readonly meanSummary = new Float32Array(SUMMARY);
+  private readonly input = new Float32Array(MEMORY);
+  private readonly state = new Float32Array(MEMORY);
+  /** The reset gate, the update gate and the new state, as the input and as the old state would have them. */
+  private readonly fromInput = new Float32Array(3 * MEMORY);
+  private readonly fromState = new Float32Array(3 * MEMORY);
+
+  constructor(private readonly weights: Weights) {}
+
+  /** Takes the summaries of two frames. */
+  step(first: Float32Array, second: Float32Array): void {
+    const { weights, meanSummary, input, state, fromInput, fromState } = this;
+    const { exp } = Math;
+    const width = +MEMORY;
+    for (let i = 0, count = +SUMMARY; i < count; i++) meanSummary[i] = (+first[i] + +second[i]) / 2;
+    layerOf208(weights.summary, meanSummary, input);
+    for (let i = 0; i < width; i++) if (input[i] < 0) input[i] = 0;
+    layerOf64(weights.input, input, fromInput);
+    layerOf64(weights.state, state, fromState);
+    for (let i = 0; i < width; i++) {
+      const reset = 1 / (1 + +exp(-fromInput[i] - fromState[i]));
+      const update = 1 / (1 + +exp(-fromInput[i + width] - fromState[i + width]));
+      const fresh = 2 / (1 + +exp(-2 * (+fromInput[i + 2 * width] + reset * fromState[i + 2 * width]))) - 1;
+      state[i] = fresh + update * (state[i] - fresh);
+    }
+    layerOf64(weights.context, state, this.context);
+  }
+}
