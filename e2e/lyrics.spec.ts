@@ -87,11 +87,7 @@ test('text left in the box outlasts a reload, and a UTF-16 file is read', async 
   await expect(pasteBox(page)).toHaveValue('half typed');
 
   const buffer = Buffer.from('\ufeff[00:02.50]歌おう\r\n', 'utf16le');
-  await pick(
-    page,
-    { name: 'Song.LRC', mimeType: 'application/octet-stream', buffer },
-    'Open file, .lrc or .txt',
-  );
+  await pick(page, { name: 'Song.LRC', mimeType: 'application/octet-stream', buffer }, 'Open file');
   await expect(lineRow(page, 1)).toHaveAccessibleName('Line 1, 歌おう, 0:02.50 – end');
 });
 

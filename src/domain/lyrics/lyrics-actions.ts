@@ -3,13 +3,14 @@ import { randomUUID } from 'expo-crypto';
 
 import { showToast } from '@/components/ui/toast';
 import { transact } from '@/lib/db/database';
-import type { Edited, Lines, NewId } from '@/lib/lyrics/edits';
+import { appendLines, type Edited, type Lines, type NewId } from '@/lib/lyrics/edits';
+import { isTimed, type Line } from '@/lib/lyrics/line';
 import { clamp } from '@/lib/numbers';
 import { Refusal } from '@/lib/refusal';
 import { changeStored } from '@/store/saving';
 import type { AppThunk } from '@/store/store';
 
-import { MAX_OFFSET_MS } from './lyrics';
+import { MAX_OFFSET_MS, type Lyrics } from './lyrics';
 import { readLyrics, writeLyrics } from './lyrics-queries';
 import { edited, lyricsLoaded, selectLyrics, type Edit } from './lyrics-slice';
 
@@ -38,7 +39,7 @@ export function commit(action: UnknownAction & { payload: { projectId: string } 
 export function editLines(
   projectId: string,
   edit: (lines: Lines, newId: NewId) => Edited,
-  { changes, run }: Partial<Edit> = {},
+  { changes, run, onRefusal = showToast }: Partial<Edit> & { onRefusal?: (message: string) => void } = {},
 ): AppThunk<Edited | undefined> {
   return (dispatch, getState) => {
     try {
@@ -47,8 +48,36 @@ export function editLines(
       return result;
     } catch (error) {
       if (!(error instanceof Refusal)) throw error;
-      showToast(error.message);
+      onRefusal(error.message);
     }
+  };
+}
+
+/** Lines on their way in, and what else changes once they are. */
+export type Arrival = { lines: readonly Line[]; changes?: Partial<Lyrics> };
+
+/** Says whether the lines are in. The offset and the source belong to the old lines, and go when they do. */
+export function putLines(
+  projectId: string,
+  { lines: added, changes }: Arrival,
+  how: 'append' | 'replace',
+): AppThunk<boolean> {
+  return (dispatch, getState) => {
+    const kept = how === 'replace' ? [] : (selectLyrics(getState(), projectId)?.lines ?? []);
+    const fresh: Partial<Lyrics> = {
+      ...(kept.length === 0 && { source: 'manual' }),
+      ...(!kept.some(isTimed) && { offsetMs: 0, isFitDue: added.some(isTimed) }),
+    };
+    const edit = (_: Lines, newId: NewId): Edited => appendLines(kept, added, newId);
+    return dispatch(editLines(projectId, edit, { changes: { ...fresh, ...changes } })) !== undefined;
+  };
+}
+
+/** Gives a project lines from outside the editor, in place of any that it has. Undo brings those back. */
+export function giveLyrics(projectId: string, lines: readonly Line[]): AppThunk<Promise<boolean>> {
+  return async (dispatch) => {
+    await dispatch(loadLyrics(projectId));
+    return dispatch(putLines(projectId, { lines }, 'replace'));
   };
 }
 

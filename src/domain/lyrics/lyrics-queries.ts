@@ -4,8 +4,8 @@ import { query, type Db } from '@/lib/db/database';
 import { loadSettings, saveSettings } from '@/lib/db/rows';
 import { logError } from '@/lib/log';
 import { appendLines, type Lines } from '@/lib/lyrics/edits';
-import type { LyricLine } from '@/lib/lyrics/line';
-import { parseLyrics } from '@/lib/lyrics/parse';
+import { isTimed, type LyricLine } from '@/lib/lyrics/line';
+import { parseLyrics } from '@/lib/lyrics/files/parse';
 import { Refusal } from '@/lib/refusal';
 
 import { NO_LYRICS, type Lyrics, type NewLyrics } from './lyrics';
@@ -30,28 +30,39 @@ export async function readLyrics(projectId: string): Promise<Lyrics> {
   return { ...meta, lines: rows.map(lineOf) };
 }
 
-/** Writes only what differs, as one JSON value: a call for each line would take seconds on a long text. */
+/** The ids of lines that are gone, the new places of those that only moved, and the rows of the rest. */
+function differences(saved: Lines, lines: Lines): Record<'gone' | 'moved' | 'written', unknown[]> {
+  const placeOf = new Map(saved.map(({ id }, index) => [id, index]));
+  const moved: unknown[] = [];
+  const written: unknown[] = [];
+  lines.forEach((line, index) => {
+    const was = placeOf.get(line.id);
+    placeOf.delete(line.id);
+    if (was === undefined || saved[was] !== line) {
+      written.push([line.id, index, line.text, line.startMs, line.endMs, line.subText, line.words]);
+    } else if (was !== index) moved.push([line.id, index]);
+  });
+  return { gone: [...placeOf.keys()], moved, written };
+}
+
+/** Writes only what differs, each kind as one JSON value: a call for each line would take seconds on a long text. */
 async function writeLines(db: Db, projectId: string, saved: Lines, lines: Lines): Promise<void> {
-  const kept = new Set(lines.map(({ id }) => id));
-  const gone = saved.map(({ id }) => id).filter((id) => !kept.has(id));
-  if (gone.length > 0) {
-    await db.runAsync('DELETE FROM lyricLines WHERE id IN (SELECT value FROM json_each(?))', [
-      JSON.stringify(gone),
-    ]);
+  const { gone, moved, written } = differences(saved, lines);
+  async function run(sql: string, rows: unknown[], ...values: string[]): Promise<void> {
+    if (rows.length > 0) await db.runAsync(sql, [...values, JSON.stringify(rows)]);
   }
-  const changed = lines.flatMap((line, index) =>
-    line === saved[index]
-      ? []
-      : [[line.id, index, line.text, line.startMs, line.endMs, line.subText, line.words]],
+  await run('DELETE FROM lyricLines WHERE id IN (SELECT value FROM json_each(?))', gone);
+  await run(
+    'UPDATE lyricLines SET "index" = value ->> 1 FROM json_each(?) WHERE lyricLines.id = value ->> 0',
+    moved,
   );
-  if (changed.length > 0) {
-    await db.runAsync(
-      `REPLACE INTO lyricLines (projectId, id, "index", text, startMs, endMs, subText, words)
-       SELECT ?, value ->> 0, value ->> 1, value ->> 2, value ->> 3, value ->> 4, value ->> 5, value ->> 6
-       FROM json_each(?)`,
-      [projectId, JSON.stringify(changed)],
-    );
-  }
+  await run(
+    `REPLACE INTO lyricLines (projectId, id, "index", text, startMs, endMs, subText, words)
+     SELECT ?, value ->> 0, value ->> 1, value ->> 2, value ->> 3, value ->> 4, value ->> 5, value ->> 6
+     FROM json_each(?)`,
+    written,
+    projectId,
+  );
 }
 
 /** Takes the database from `saved` to `lyrics`. Call it within a transaction. */
@@ -66,10 +77,14 @@ export async function writeLyrics(
   await saveSettings(db, 'lyricMeta', projectId, meta, savedMeta);
 }
 
-/** Gives a project that has no lyrics yet its lines, each with a new id. Call it within a transaction. */
+/**
+ * Gives a project that has no lyrics yet its lines, each with a new id. Timed ones that bring no offset are
+ * fitted to the voice later. Call it within a transaction.
+ */
 export async function insertLyrics(db: Db, projectId: string, lyrics: NewLyrics): Promise<void> {
   const { lines } = appendLines([], lyrics.lines, randomUUID);
-  await writeLyrics(db, projectId, { ...NO_LYRICS, ...lyrics, lines });
+  const isFitDue = lyrics.offsetMs === undefined && lines.some(isTimed);
+  await writeLyrics(db, projectId, { ...NO_LYRICS, isFitDue, ...lyrics, lines });
 }
 
 /** Gives a new project the lyrics from its file's tags. Those past the limits are left out: the song still imports. */

@@ -20,12 +20,19 @@ type For<Payload = object> = PayloadAction<{ projectId: string } & Payload>;
 
 const versionOf = ({ lines, offsetMs, source }: Lyrics): Version => ({ lines, offsetMs, source });
 
+/** Once the singer has set a time, a fit that is still to come would move it. */
+function staysDue(now: Lyrics, { lines = now.lines, offsetMs = now.offsetMs }: Partial<Lyrics>): boolean {
+  if (!now.isFitDue || offsetMs !== now.offsetMs) return false;
+  const startsMs = new Map(lines.map(({ id, startMs }) => [id, startMs]));
+  return now.lines.every(({ id, startMs }) => (startsMs.get(id) ?? startMs) === startMs);
+}
+
 function travel(entry: LyricsEntry, from: 'past' | 'future', to: 'past' | 'future'): LyricsEntry {
   const version = entry[from].at(-1);
   if (!version) return entry;
   return {
     ...entry,
-    now: { ...entry.now, ...version },
+    now: { ...entry.now, ...version, isFitDue: false },
     [from]: entry[from].slice(0, -1),
     [to]: [...entry[to], versionOf(entry.now)],
     run: undefined,
@@ -63,7 +70,7 @@ export const lyricsSlice = createSlice({
     },
     edited: onEntry<Edit>((entry, { changes, run }) => ({
       ...entry,
-      now: { ...entry.now, ...changes },
+      now: { ...entry.now, isFitDue: staysDue(entry.now, changes), ...changes },
       past: run && run === entry.run ? entry.past : [...entry.past, versionOf(entry.now)].slice(-UNDO_DEPTH),
       future: [],
       run,

@@ -10,10 +10,19 @@ export type Lyrics = Version & {
   language: string;
   /** Text in the paste box that is not lines yet. */
   draft: string;
+  /** Timed lyrics have arrived, and are still to be fitted to the voice. */
+  isFitDue: boolean;
 };
 
 export type NewLyrics = Partial<Omit<Lyrics, 'lines'>> & { lines: readonly Line[] };
 
-export const NO_LYRICS: Lyrics = { lines: [], offsetMs: 0, source: 'manual', language: '', draft: '' };
+export const NO_LYRICS: Lyrics = {
+  lines: [],
+  offsetMs: 0,
+  source: 'manual',
+  language: '',
+  draft: '',
+  isFitDue: false,
+};
 
 export const MAX_OFFSET_MS = 10_000;

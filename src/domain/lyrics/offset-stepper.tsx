@@ -4,6 +4,7 @@ import { Pill } from '@/components/ui/pill';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
+import { useLiveRegion } from '@/hooks/use-live-region';
 import { formatSigned } from '@/lib/format';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
@@ -17,6 +18,8 @@ const IN_ROW = { numberOfLines: 1, maxFontSizeMultiplier: 1.3, textAlign: 'cente
 export function OffsetStepper({ projectId }: { projectId: string }): ReactElement {
   const dispatch = useAppDispatch();
   const offsetMs = useAppSelector((state) => state.lyrics[projectId]?.now.offsetMs);
+  const shown = `${formatSigned(offsetMs ?? 0)} ms`;
+  const live = useLiveRegion(shown, 'change');
 
   const step = (byMs: number): ReactElement => (
     <Touchable
@@ -41,8 +44,8 @@ export function OffsetStepper({ projectId }: { projectId: string }): ReactElemen
         <Text kind="caption" {...IN_ROW}>
           Lyric offset
         </Text>
-        <Text kind="control" figures aria-live="polite" {...IN_ROW}>
-          {`${formatSigned(offsetMs ?? 0)} ms`}
+        <Text kind="control" figures {...live} {...IN_ROW}>
+          {shown}
         </Text>
       </YStack>
       {step(10)}

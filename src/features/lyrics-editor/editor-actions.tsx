@@ -8,9 +8,10 @@ import { commit } from '@/domain/lyrics/lyrics-actions';
 import { redone, undone } from '@/domain/lyrics/lyrics-slice';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
-type Props = { projectId: string; onDone: () => void };
+/** While the lines are hidden, Undo and Redo would change them unseen. */
+type Props = { projectId: string; areLinesHidden: boolean; onDone: () => void };
 
-export function EditorActions({ projectId, onDone }: Props): ReactElement {
+export function EditorActions({ projectId, areLinesHidden, onDone }: Props): ReactElement {
   const dispatch = useAppDispatch();
   const canUndo = useAppSelector((state) => Boolean(state.lyrics[projectId]?.past.length));
   const canRedo = useAppSelector((state) => Boolean(state.lyrics[projectId]?.future.length));
@@ -21,14 +22,14 @@ export function EditorActions({ projectId, onDone }: Props): ReactElement {
         icon="arrow-undo"
         label="Undo"
         look="bare"
-        disabled={!canUndo}
+        disabled={areLinesHidden || !canUndo}
         onPress={() => dispatch(commit(undone({ projectId })))}
       />
       <IconButton
         icon="arrow-redo"
         label="Redo"
         look="bare"
-        disabled={!canRedo}
+        disabled={areLinesHidden || !canRedo}
         onPress={() => dispatch(commit(redone({ projectId })))}
       />
       <Button label="Done" onPress={onDone} />

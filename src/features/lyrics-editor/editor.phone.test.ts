@@ -1,13 +1,12 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 
-import { launchApp, press, savedProjects } from '@/testing/app';
+import { doubleTap, launchApp, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
-import { fakePlayers } from '@/testing/fakes/expo-audio';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 import { picking } from '@/testing/fakes/pickers';
 import { singersFile } from '@/testing/media';
 
-import { expectSaved, openEditor, paste, pasteBox, savedLines } from './testing/editor';
+import { expectSaved, findRow, openEditor, paste, pasteBox, savedLines } from './testing/editor';
 
 beforeEach(() => openEditor());
 
@@ -46,11 +45,18 @@ test('a failed save is shown, and saving again loses nothing', async () => {
   ]);
 });
 
-test('a picked file asks before replacing, another encoding changes nothing, and no copy is left', async () => {
+test('a picked file asks before replacing, another encoding is the singer’s to choose, and no copy is left', async () => {
   await paste('mine');
   picking.next = { path: await singersFile('old.txt', Buffer.from('Café', 'latin1')) };
   await press(/^Open file/);
-  await screen.findByText(/Save it as UTF-8/);
+  await screen.findByText(/encoding of these lyrics is unknown/);
+  await press('Leave these lyrics out');
+  await expectSaved([['mine', null, null]]);
+  await press(/^Open file/);
+  await press('Western, Café');
+  await press('Replace');
+  await expectSaved([['Café', null, null]]);
+  await press('Undo');
 
   picking.next = { path: await singersFile('Song.lrc', '[00:01.5]theirs') };
   await press(/^Open file/);
@@ -61,24 +67,66 @@ test('a picked file asks before replacing, another encoding changes nothing, and
   expect(disk.filesIn('tmp')).toEqual([]);
 });
 
-test('a tap is stamped from the player’s clock less the offset, and can be taken back', async () => {
-  await paste('[0:01]one\n[0:10]two');
+test('text left in the box is kept aside, and Done adds none of it', async () => {
+  fireEvent.changeText(await pasteBox(), 'abandoned');
+  picking.next = { path: await singersFile('Song.txt', 'theirs') };
+  await press('Open file');
+  await expectSaved([['theirs', null, null]]);
+  await launchApp(`/lyrics/${savedProjects()[0].id}`);
+  await press('Show it');
+  expect((await pasteBox()).props.value).toBe('abandoned');
+  await press('Close');
+  await press('Done');
+  await screen.findByRole('button', { name: 'Mixer' });
+  expect(savedLines()).toEqual([['theirs', null, null]]);
+
+  await launchApp(`/lyrics/${savedProjects()[0].id}`);
+  await press('Discard it');
+  await press('Type or paste');
+  expect((await pasteBox()).props.value).toBe('');
+});
+
+test('while the box hides the lines Undo is off, and Done asks whether to add or replace', async () => {
+  await paste('old');
+  await press('Type or paste');
+  fireEvent.changeText(await pasteBox(), 'new');
+  expect(screen.getByRole('button', { name: 'Undo' })).toBeDisabled();
+  await press('Done');
+  await press('Replace');
+  await screen.findByRole('button', { name: 'Mixer' });
+  await expectSaved([['new', null, null]]);
+});
+
+test('new lyrics do not inherit the offset, and Undo brings it back', async () => {
+  await paste('[0:01]old');
   await press(/^\+100 ms/);
+  await press('Type or paste');
+  await paste('[0:02]new');
+  await press('Replace');
+  await findRow('Line 1, new, 0:02.00 – end');
+  await press('Undo');
+  await findRow('Line 1, old, 0:01.10 – end');
+});
+
+test('a hurried tap opens one picker, and deletes or merges one line', async () => {
+  await paste('a\nb\nc\nd\ne');
+  picking.opened = 0;
+  await doubleTap('Open file');
+  expect(picking.opened).toBe(1);
+  await press(/^Line 1, /);
+  await doubleTap('Delete line');
+  await doubleTap('Merge with next');
+  await expectSaved(['b c', 'd', 'e'].map((text) => [text, null, null]));
+});
+
+test('an edit writes only the lines that it changed, and a new place for those that it moved', async () => {
+  await paste('a\nb\nc\nd');
   await press(/^Line 2, /);
-  await press('Tap-sync from here');
-  await waitFor(() => expect(fakePlayers.open.map(({ currentTime }) => currentTime)).toEqual([7.1, 7.1]));
-  // The finger comes down while the song stands at 7.1 s, so the stamp does not depend on this machine's speed.
-  const button = await screen.findByRole('button', { name: 'Play', disabled: false });
-  fireEvent.press(button);
-  fireEvent(button, 'pressIn');
-  await press('Tap as the line starts');
-  await expectSaved([
-    ['one', 1000, null],
-    ['two', 7000, null],
-  ]);
-  await press('Take back the last tap');
-  await expectSaved([
-    ['one', 1000, null],
-    ['two', 10_000, null],
-  ]);
+  await waitFor(() => expect(savedLines()).toHaveLength(4));
+  sqlite.database.exec(`CREATE TABLE writes (what);
+    CREATE TRIGGER put AFTER INSERT ON lyricLines BEGIN INSERT INTO writes VALUES ('put ' || new.text); END;
+    CREATE TRIGGER moved AFTER UPDATE ON lyricLines BEGIN INSERT INTO writes VALUES ('moved ' || new.text); END;`);
+  await press('Merge with next');
+  await expectSaved(['a', 'b c', 'd'].map((text) => [text, null, null]));
+  expect(sqlite.rows('SELECT what FROM writes').flatMap(Object.values)).toEqual(['moved d', 'put b c']);
 });

@@ -3,6 +3,8 @@ import { useState, type ReactElement } from 'react';
 
 import { Notice } from '@/components/ui/notice';
 import { Screen } from '@/components/ui/screen';
+import { useArrival } from '@/components/ui/touch-guard';
+import { EncodingChoice } from '@/domain/lyrics/encoding-choice';
 import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { useOriginal } from '@/domain/playback/use-playback';
 import type { Project } from '@/domain/projects/project';
@@ -13,31 +15,38 @@ import { logAs } from '@/lib/log';
 
 import { EditorActions } from './editor-actions';
 import { LineEditor } from './line-editor';
+import { LyricNotices } from './lyric-notices';
 import { LyricSources } from './lyric-sources';
 import { PasteBox } from './paste-box';
 import { RecognitionDialog, type Recognition, type RecognitionEnd } from './recognition-dialog';
 import { ReplaceDialog } from './replace-dialog';
+import { SongBar } from './song-bar';
 import { TapSync } from './tap-sync';
 import { useNewLyrics } from './use-new-lyrics';
 
-const CHECK_DRAFT = 'This is a recognised draft. Check every line: sung words are often misheard.';
-const CHECK_DEMO =
-  'Demo draft: these words were built in, not heard. Check every line, as you would a real draft.';
-
 export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }): ReactElement {
   const playback = useOriginal(project);
-  const [wantsBox, setWantsBox] = useState(lyrics.draft.trim() !== '');
+  const [wantsBox, setWantsBox] = useState(false);
   const [syncFrom, setSyncFrom] = useState<number>();
+  const [syncedTo, setSyncedTo] = useState<string>();
   const [recognition, setRecognition] = useState<Recognition>();
   const [isDenied, setIsDenied] = useState(false);
+  const showBox = (): void => setWantsBox(lyrics.lines.length > 0);
   const showLines = (): void => setWantsBox(false);
   const incoming = useNewLyrics(project.id, lyrics, showLines);
   const hasLines = lyrics.lines.length > 0;
   const showsBox = wantsBox || !hasLines;
+  useArrival(showsBox ? 'box' : 'lines');
 
   function finish(): void {
-    if (showsBox && lyrics.draft.trim() && !incoming.addDraft('append')) return;
-    router.dismissTo(projectHref('sing', project.id));
+    const sing = (): void => router.dismissTo(projectHref('sing', project.id));
+    if (showsBox && lyrics.draft.trim()) incoming.addDraft(sing);
+    else sing();
+  }
+
+  function endSync(tappedIds: string[]): void {
+    setSyncedTo(tappedIds.at(-1) ?? lyrics.lines[syncFrom ?? 0].id);
+    setSyncFrom(undefined);
   }
 
   async function offerRecognition(): Promise<void> {
@@ -50,46 +59,61 @@ export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }
   function endRecognition(end: RecognitionEnd): void {
     setRecognition(undefined);
     if (end === 'denied') setIsDenied(true);
-    if (end === 'drafted' || end === 'type') setWantsBox(end === 'type');
+    if (end === 'drafted') showLines();
+    if (end === 'type') showBox();
   }
 
   if (syncFrom !== undefined) {
+    return <TapSync project={project} lyrics={lyrics} from={syncFrom} {...playback} onClose={endSync} />;
+  }
+
+  if (incoming.encodingChoice) {
     return (
-      <TapSync
-        project={project}
-        lyrics={lyrics}
-        from={syncFrom}
-        {...playback}
-        onClose={() => setSyncFrom(undefined)}
-      />
+      <Screen title="Open file" onBack={incoming.encodingChoice.onCancel}>
+        <EncodingChoice {...incoming.encodingChoice} />
+      </Screen>
     );
   }
 
   const sources = (
     <LyricSources
-      onType={showsBox ? undefined : () => setWantsBox(true)}
+      onType={showsBox ? undefined : showBox}
       onOpenFile={incoming.openFile}
-      onRecognize={isDenied ? undefined : () => void offerRecognition()}
+      onRecognize={isDenied ? undefined : offerRecognition}
     />
   );
   return (
-    <Screen title="Lyrics" scroll={false} actions={<EditorActions projectId={project.id} onDone={finish} />}>
+    <Screen
+      title="Lyrics"
+      scroll={false}
+      actions={<EditorActions projectId={project.id} areLinesHidden={wantsBox} onDone={finish} />}
+    >
+      <SongBar title={project.title} transport={playback.transport} />
       {showsBox ? (
         <PasteBox
           draft={lyrics.draft}
           error={incoming.draftError}
           onChange={incoming.changeDraft}
-          onAdd={() => incoming.addDraft('ask')}
+          onAdd={() => incoming.addDraft()}
           onClose={hasLines ? showLines : undefined}
         >
           {sources}
         </PasteBox>
       ) : (
-        <LineEditor project={project} lyrics={lyrics} transport={playback.transport} onSync={setSyncFrom}>
+        <LineEditor
+          project={project}
+          lyrics={lyrics}
+          transport={playback.transport}
+          startAt={syncedTo}
+          onSync={setSyncFrom}
+        >
           {playback.failure && <Notice tone="danger" message={playback.failure} />}
-          {lyrics.source === 'recognized' && (
-            <Notice message={deviceRecognizer() ? CHECK_DRAFT : CHECK_DEMO} />
-          )}
+          <LyricNotices
+            lyrics={lyrics}
+            durationMs={project.durationMs}
+            onShowDraft={showBox}
+            onDiscardDraft={() => incoming.changeDraft('')}
+          />
           {sources}
         </LineEditor>
       )}

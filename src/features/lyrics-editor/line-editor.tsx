@@ -18,6 +18,7 @@ import type { LineEdit, Place } from './line-edit';
 import { LineList } from './line-list';
 import { LinePanel } from './line-panel';
 import { LinePlayback } from './line-playback';
+import { useSungIndex } from './use-sung-index';
 
 type Props = {
   project: Project;
@@ -25,19 +26,17 @@ type Props = {
   transport: Transport | null;
   /** What stands above the lines. */
   children: ReactNode;
+  /** The id of the line to show at first. */
+  startAt?: string;
   /** Starts tap-sync at the line of this index. */
   onSync: (index: number) => void;
 };
 
 /** The list of lines, with the chosen one open for editing below or beside it. */
-export function LineEditor({
-  project,
-  lyrics: { lines, offsetMs },
-  transport,
-  onSync,
-  children,
-}: Props): ReactElement {
+export function LineEditor({ project, lyrics, transport, startAt, onSync, children }: Props): ReactElement {
   const dispatch = useAppDispatch();
+  const { lines, offsetMs } = lyrics;
+  const sungIndex = useSungIndex(lyrics, transport);
   // By width alone: a keyboard can leave a narrow window wider than it is tall.
   const isWide = useWindowDimensions().width >= SIZE.wide;
   const [place, setPlace] = useState<Place>();
@@ -67,7 +66,10 @@ export function LineEditor({
       <LineList
         lines={lines}
         offsetMs={offsetMs}
+        durationMs={project.durationMs}
         chosenIndex={index}
+        sungIndex={sungIndex}
+        startAt={startAt}
         onChoose={(id) => setPlace({ id })}
         header={
           <YStack gap="$sm" paddingBottom="$sm">
@@ -96,6 +98,7 @@ export function LineEditor({
           onEdit={edit}
         >
           <LinePlayback
+            key={place.id}
             lines={lines}
             index={index}
             offsetMs={offsetMs}

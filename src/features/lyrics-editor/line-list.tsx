@@ -2,7 +2,7 @@ import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { SPACE } from '@/constants/theme';
+import { SIZE, SPACE } from '@/constants/theme';
 import type { Lines } from '@/lib/lyrics/edits';
 import type { LyricLine } from '@/lib/lyrics/line';
 import { endOf } from '@/lib/lyrics/timing';
@@ -12,30 +12,66 @@ import { LineRow } from './line-row';
 type Props = {
   lines: Lines;
   offsetMs: number;
+  durationMs: number;
   /** −1 for none. */
   chosenIndex: number;
+  /** As `useSungIndex` gives it. */
+  sungIndex?: number;
+  /** The id of the line to show at first. */
+  startAt?: string;
   onChoose: (id: string) => void;
   header: ReactElement;
   footer: ReactElement;
 };
 
-/** Scrolls no further than it takes to show a row. */
-function reveal(list: FlashListRef<LyricLine>, index: number, height: number): void {
+type List = FlashListRef<LyricLine>;
+
+/** How far a list of this height must scroll, at the least, to show a row. */
+function distanceTo(list: List, index: number, height: number): number {
   const row = list.getLayout(index);
-  if (!row) return;
-  const top = list.getFirstItemOffset() + row.y;
-  const seenFrom = list.getAbsoluteLastScrollOffset();
-  const offset = Math.min(top, Math.max(seenFrom, top + row.height - height));
-  if (offset !== seenFrom) list.scrollToOffset({ offset });
+  if (!row) return 0;
+  const top = list.getFirstItemOffset() + row.y - list.getAbsoluteLastScrollOffset();
+  return Math.min(top, Math.max(0, top + row.height - height));
 }
 
-export function LineList({ lines, offsetMs, chosenIndex, onChoose, header, footer }: Props): ReactElement {
-  const list = useRef<FlashListRef<LyricLine>>(null);
+function reveal(list: List, index: number, height: number): void {
+  const distance = distanceTo(list, index, height);
+  if (distance !== 0) list.scrollToOffset({ offset: list.getAbsoluteLastScrollOffset() + distance });
+}
+
+export function LineList({
+  lines,
+  offsetMs,
+  durationMs,
+  chosenIndex,
+  sungIndex,
+  startAt,
+  onChoose,
+  header,
+  footer,
+}: Props): ReactElement {
+  const list = useRef<List>(null);
   const [height, setHeight] = useState(0);
+  const lastSung = useRef<number>(undefined);
 
   useEffect(() => {
     if (list.current && chosenIndex >= 0 && height > 0) reveal(list.current, chosenIndex, height);
   }, [chosenIndex, height]);
+
+  // The list follows the song, unless the singer has opened a line or scrolled away.
+  useEffect(() => {
+    if (sungIndex === -1 || !list.current) return;
+    const isAway =
+      lastSung.current !== undefined &&
+      Math.abs(distanceTo(list.current, lastSung.current, height)) > SIZE.row;
+    lastSung.current = sungIndex;
+    if (sungIndex !== undefined && chosenIndex < 0 && !isAway) reveal(list.current, sungIndex, height);
+  }, [sungIndex, chosenIndex, height]);
+
+  function scrollToStart(): void {
+    const index = lines.findIndex(({ id }) => id === startAt);
+    if (index > 0) void list.current?.scrollToIndex({ index, viewPosition: 0.5 });
+  }
 
   return (
     <View style={{ flex: 1 }} onLayout={({ nativeEvent }) => setHeight(nativeEvent.layout.height)}>
@@ -50,13 +86,17 @@ export function LineList({ lines, offsetMs, chosenIndex, onChoose, header, foote
               id={item.id}
               number={index + 1}
               text={item.text}
+              subText={item.subText}
               startMs={item.startMs === null ? null : item.startMs + offsetMs}
               endMs={endMs === null ? null : endMs + offsetMs}
               isChosen={index === chosenIndex}
+              isSung={index === sungIndex}
+              durationMs={durationMs}
               onChoose={onChoose}
             />
           );
         }}
+        onLoad={scrollToStart}
         ListHeaderComponent={header}
         ListFooterComponent={footer}
         keyboardShouldPersistTaps="handled"

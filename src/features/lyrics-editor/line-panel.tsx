@@ -1,18 +1,21 @@
-import type { ReactElement, ReactNode } from 'react';
+import { useState, type ReactElement, type ReactNode } from 'react';
 import { ScrollView } from 'react-native';
 
 import { IconButton } from '@/components/ui/icon-button';
 import { XStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
+import { Input } from '@/components/ui/text-field';
+import { useArrival } from '@/components/ui/touch-guard';
 import { RADIUS, SPACE } from '@/constants/theme';
 import { usePalette } from '@/hooks/use-palette';
-import type { Lines } from '@/lib/lyrics/edits';
+import { setSubText, type Lines } from '@/lib/lyrics/edits';
 
-import type { LineEdit, Place } from './line-edit';
+import { typingRun, type LineEdit, type Place } from './line-edit';
 import { LineText } from './line-text';
 import { LineTimes } from './line-times';
 
 const SIDE_WIDTH = 340;
+const SUB_TEXT = 'Translation or reading';
 
 type Props = {
   lines: Lines;
@@ -40,6 +43,10 @@ export function LinePanel({
   ...song
 }: Props): ReactElement {
   const { card, border } = usePalette();
+  useArrival();
+  // The box stays while the last translation is being erased and typed anew.
+  const [hadSubText] = useState(() => lines.some(({ subText }) => subText));
+  const line = lines[index];
 
   const stepTo = (to: number, icon: 'chevron-up' | 'chevron-down', label: string): ReactElement => (
     <IconButton
@@ -71,7 +78,28 @@ export function LinePanel({
         {stepTo(index + 1, 'chevron-down', 'Next line')}
         <IconButton icon="close" label="Close the line" look="bare" onPress={() => onMove()} />
       </XStack>
-      <LineText text={lines[index].text} isLast={index === lines.length - 1} place={place} onEdit={onEdit} />
+      <LineText
+        text={line.text}
+        isLast={index === lines.length - 1}
+        songEndMs={song.durationMs - song.offsetMs}
+        place={place}
+        onEdit={onEdit}
+      >
+        {(hadSubText || line.subText) && (
+          <Input
+            label={SUB_TEXT}
+            placeholder={SUB_TEXT}
+            value={line.subText ?? ''}
+            onChangeText={(typed) =>
+              onEdit(
+                (now, at) => setSubText(now, at, typed),
+                typingRun(`${line.id} subText`, line.subText ?? '', typed),
+              )
+            }
+            style={{ marginTop: SPACE.xs }}
+          />
+        )}
+      </LineText>
       <LineTimes lines={lines} index={index} onEdit={onEdit} {...song} />
       {children}
     </ScrollView>

@@ -1,9 +1,8 @@
-import type { ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 
 import { Chip } from '@/components/ui/chip';
 import { XStack } from '@/components/ui/stack';
 import type { Transport } from '@/domain/playback/transport';
-import { useIsPlaying } from '@/domain/playback/use-transport';
 import type { Lines } from '@/lib/lyrics/edits';
 import { endOf } from '@/lib/lyrics/timing';
 
@@ -18,24 +17,36 @@ type Props = {
   onSync: () => void;
 };
 
+/** A line that is being heard stops when this goes. */
 export function LinePlayback({ lines, index, offsetMs, transport, onSync }: Props): ReactElement {
-  const isPlaying = useIsPlaying(transport);
+  const [isHearing, setIsHearing] = useState(false);
   const { startMs } = lines[index];
+  const canHear = transport !== null && startMs !== null && startMs + offsetMs < transport.durationMs;
+
+  useEffect(() => {
+    if (!isHearing || !transport) return;
+    const unsubscribe = transport.subscribe(() => setIsHearing(transport.phase !== 'paused'));
+    return () => {
+      unsubscribe();
+      transport.pause();
+    };
+  }, [isHearing, transport]);
 
   function hear(): void {
     if (startMs === null) return;
     const endMs = Math.max(endOf(lines, index) ?? Infinity, startMs + SHORTEST_HEARING_MS);
     transport?.seek(startMs + offsetMs);
     transport?.play({ untilMs: endMs + offsetMs });
+    setIsHearing(true);
   }
 
   return (
     <XStack flexWrap="wrap" columnGap="$xs">
       <Chip
-        label={isPlaying ? 'Stop' : 'Hear line'}
-        icon={isPlaying ? 'stop' : 'play'}
-        disabled={!isPlaying && (!transport || startMs === null)}
-        onPress={isPlaying ? () => transport?.pause() : hear}
+        label={isHearing ? 'Stop' : 'Hear line'}
+        icon={isHearing ? 'stop' : 'play'}
+        disabled={!isHearing && !canHear}
+        onPress={isHearing ? () => setIsHearing(false) : hear}
         style={{ ...GROW, minWidth: 112 }}
       />
       <Chip label="Tap-sync from here" icon="stopwatch-outline" onPress={onSync} style={GROW} />

@@ -1,20 +1,30 @@
-import { useEffect, useRef, useState, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import type { TextInput } from 'react-native';
 
 import { Chip } from '@/components/ui/chip';
 import { XStack } from '@/components/ui/stack';
 import { Input } from '@/components/ui/text-field';
 import { showToast } from '@/components/ui/toast';
+import { guardTouches } from '@/components/ui/touch-guard';
 import { addLine, deleteLine, mergeWithNext, rewriteLine, splitLine } from '@/lib/lyrics/edits';
 
-import type { LineEdit, Place } from './line-edit';
+import { typingRun, type LineEdit, type Place } from './line-edit';
 
 const GROW = { flexGrow: 1 };
 
-type Props = { text: string; isLast: boolean; place: Place; onEdit: LineEdit };
+type Props = {
+  text: string;
+  isLast: boolean;
+  /** Before the offset, as the lines' times are. */
+  songEndMs: number;
+  place: Place;
+  onEdit: LineEdit;
+  /** What stands beneath the words. */
+  children: ReactNode;
+};
 
 /** The chosen line's words, and what can be done with the line. One text box serves every line, so the keyboard stays up. */
-export function LineText({ text, isLast, place, onEdit }: Props): ReactElement {
+export function LineText({ text, isLast, songEndMs, place, onEdit, children }: Props): ReactElement {
   const input = useRef<TextInput>(null);
   // Where the singer has moved the cursor since `place` put it somewhere.
   const [moved, setMoved] = useState<{ since: Place; at: number }>();
@@ -28,14 +38,19 @@ export function LineText({ text, isLast, place, onEdit }: Props): ReactElement {
 
   function change(typed: string): void {
     setMoved({ since: place, at: (cursor ?? text.length) + typed.length - text.length });
-    // Erasing is a step of its own, so that undo brings back what was typed just before.
-    const run = `${place.id} ${typed.length < text.length ? 'erase' : 'type'}`;
-    onEdit((lines, index, newId) => rewriteLine(lines, index, typed, newId), run);
+    const run = typingRun(place.id, text, typed);
+    onEdit((lines, index, newId) => rewriteLine(lines, index, typed, newId, songEndMs), run);
   }
+
+  /** Each of these leaves another line under the same button. */
+  const restructure: LineEdit = (edit) => {
+    guardTouches();
+    onEdit(edit);
+  };
 
   function split(): void {
     if (cursor && text.slice(0, cursor).trim() && text.slice(cursor).trim()) {
-      return onEdit((lines, index, newId) => splitLine(lines, index, cursor, newId));
+      return restructure((lines, index, newId) => splitLine(lines, index, cursor, newId, songEndMs));
     }
     input.current?.focus();
     showToast('Put the cursor where the line should break, then press Split.');
@@ -54,22 +69,23 @@ export function LineText({ text, isLast, place, onEdit }: Props): ReactElement {
         onChangeText={change}
         style={{ maxHeight: 120 }}
       />
+      {children}
       <XStack flexWrap="wrap" columnGap="$xs">
         <Chip label="Split" aria-label="Split at cursor" onPress={split} style={GROW} />
         <Chip
           label="Merge"
           aria-label="Merge with next"
           disabled={isLast}
-          onPress={() => onEdit(mergeWithNext)}
+          onPress={() => restructure(mergeWithNext)}
           style={GROW}
         />
         <Chip
           label="Add"
           aria-label="Add a line below"
-          onPress={() => onEdit((lines, index, newId) => addLine(lines, index + 1, newId))}
+          onPress={() => restructure((lines, index, newId) => addLine(lines, index + 1, newId))}
           style={GROW}
         />
-        <Chip label="Delete" aria-label="Delete line" onPress={() => onEdit(deleteLine)} style={GROW} />
+        <Chip label="Delete" aria-label="Delete line" onPress={() => restructure(deleteLine)} style={GROW} />
       </XStack>
     </>
   );

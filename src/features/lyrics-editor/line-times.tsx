@@ -29,15 +29,15 @@ export function LineTimes({ lines, index, offsetMs, durationMs, onEdit }: Props)
         name="Start"
         valueMs={startMs}
         minMs={0}
-        maxMs={Math.max(durationMs, startMs ?? 0)}
+        maxMs={durationMs - SHORTEST_LINE_MS}
         onChange={(ms) => onEdit((now, at) => setStart(now, at, stored(ms)))}
       />
       <TimeStepper
         name="End"
         valueMs={heard(endOf(lines, index))}
-        minMs={(startMs ?? 0) + SHORTEST_LINE_MS}
-        maxMs={heard(nextStart(lines, index)) ?? durationMs}
-        disabled={startMs === null}
+        minMs={Math.max(0, startMs ?? 0) + SHORTEST_LINE_MS}
+        maxMs={Math.min(heard(nextStart(lines, index)) ?? Infinity, durationMs)}
+        disabled={startMs === null || startMs >= durationMs}
         onChange={(ms) => onEdit((now, at) => setEnd(now, at, stored(ms)))}
       />
     </XStack>
@@ -59,13 +59,15 @@ function TimeStepper({ disabled, ...time }: StepperProps): ReactElement {
   const shown = valueMs === null ? 'Not set' : formatClock(valueMs);
 
   function nudge(byMs: number): ReactElement {
-    const toMs = valueMs === null ? null : clamp(valueMs + byMs, minMs, maxMs);
+    const toMs = clamp((valueMs ?? 0) + byMs, minMs, maxMs);
+    // The offset can put a time out of range, from where the nearest allowed one may lie the other way.
+    const canMove = !disabled && valueMs !== null && Math.sign(toMs - valueMs) === Math.sign(byMs);
     return (
       <IconButton
         icon={byMs < 0 ? 'remove' : 'add'}
         label={`${name} ${byMs < 0 ? 'earlier' : 'later'}`}
         size={32}
-        disabled={toMs === valueMs}
+        disabled={!canMove}
         onPress={() => onChange(toMs)}
       />
     );

@@ -58,7 +58,7 @@ export function RecognitionDialog({ project, lyrics, recognizer, isDemo, onEnd }
     return (
       <Dialog
         title="This build cannot recognise speech"
-        message="Type or paste the lyrics, or open an .lrc or .txt file."
+        message="Type or paste the lyrics, or open a lyric file."
         actions={[{ label: 'Type the lyrics', onPress: () => onEnd('type') }]}
         onCancel={cancel}
       />

@@ -1,8 +1,7 @@
-import { editLines } from '@/domain/lyrics/lyrics-actions';
+import { putLines } from '@/domain/lyrics/lyrics-actions';
 import type { Project } from '@/domain/projects/project';
 import { RecognitionError, type LyricRecognizer } from '@/domain/recognition/recognizer';
 import type { Job } from '@/lib/job';
-import { appendLines } from '@/lib/lyrics/edits';
 import { linesFromWords } from '@/lib/lyrics/words';
 import type { AppThunk } from '@/store/store';
 
@@ -22,10 +21,9 @@ export function recognizeLyrics(
     const draft = linesFromWords(await recognizer.recognize(voiceUri, language, job));
     await job.checkpoint();
     if (draft.length === 0) throw new RecognitionError('failed', NO_WORDS);
+    // Its times are the voice's own, so there is nothing to fit.
     dispatch(
-      editLines(project.id, (_, newId) => appendLines([], draft, newId), {
-        changes: { source: 'recognized' },
-      }),
+      putLines(project.id, { lines: draft, changes: { source: 'recognized', isFitDue: false } }, 'replace'),
     );
   };
 }

@@ -1,68 +1,80 @@
 import { useEffect, useEffectEvent, type ReactElement } from 'react';
-import { ScrollView } from 'react-native';
 
 import { Chip } from '@/components/ui/chip';
-import { Notice } from '@/components/ui/notice';
+import { ProgressBar } from '@/components/ui/progress-bar';
 import { Screen } from '@/components/ui/screen';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import { SPACE } from '@/constants/theme';
 import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { SeekBar } from '@/domain/playback/seek-bar';
 import type { PlaybackState } from '@/domain/playback/use-playback';
-import { useIsPlaying } from '@/domain/playback/use-transport';
+import { useIsPlaying, usePlayhead } from '@/domain/playback/use-transport';
 import type { Project } from '@/domain/projects/project';
 import { useIsWide } from '@/hooks/use-is-wide';
 import { useStayAwake } from '@/hooks/use-stay-awake';
-import { formatClock } from '@/lib/lyrics/clock';
-import { isTimed } from '@/lib/lyrics/line';
 import { onBackPress } from '@/lib/platform/ui/back-press';
 
+import { SpeedStepper } from './speed-stepper';
 import { TapButton } from './tap-button';
+import { TapPrompt } from './tap-prompt';
 import { useTapSync } from './use-tap-sync';
+import { useTouchTime } from './use-touch-time';
 
-type Props = PlaybackState & { project: Project; lyrics: Lyrics; from: number; onClose: () => void };
+/** From this near its end, Play would start the song again. */
+const NEAR_END_MS = 50;
+
+type Props = PlaybackState & {
+  project: Project;
+  lyrics: Lyrics;
+  from: number;
+  /** Given the ids of the lines that were stamped. */
+  onClose: (tappedIds: string[]) => void;
+};
 
 export function TapSync({ project, lyrics, from, transport, failure, onClose }: Props): ReactElement {
-  const { stamped, due, after, stamp, takeBack } = useTapSync(project.id, lyrics, from, transport);
+  const { stamped, due, after, progress, refusal, stamp, stampBreak, takeBack } = useTapSync(
+    project.id,
+    lyrics,
+    from,
+    transport,
+  );
   const isPlaying = useIsPlaying(transport);
+  const hasEnded = usePlayhead(transport, (ms) => ({
+    value: transport?.phase === 'paused' && ms > transport.durationMs - NEAR_END_MS,
+    untilMs: Infinity,
+  }));
+  const breakTouch = useTouchTime(transport, stampBreak);
   const isWide = useIsWide();
   useStayAwake(isPlaying);
-  const close = useEffectEvent(onClose);
-  useEffect(() => onBackPress(() => close()), []);
+  const close = (): void => onClose(stamped.map(({ id }) => id));
+  const closeNow = useEffectEvent(close);
+  useEffect(() => onBackPress(() => closeNow()), []);
 
-  const action = !due
-    ? ({ label: 'Finish', icon: 'checkmark', onTap: onClose } as const)
-    : isPlaying
-      ? ({ label: 'Tap as the line starts', icon: 'stopwatch', onTap: stamp } as const)
-      : ({ label: 'Play', icon: 'play', onTap: () => transport?.play() } as const);
+  const action =
+    !due || hasEnded
+      ? ({ label: 'Finish', icon: 'checkmark', onTap: close } as const)
+      : isPlaying
+        ? ({ label: 'Tap as the line starts', icon: 'stopwatch', onTap: stamp } as const)
+        : ({ label: 'Play', icon: 'play', onTap: () => transport?.play() } as const);
 
   return (
-    <Screen title="Tap-sync" scroll={false} onBack={onClose}>
+    <Screen title="Tap-sync" scroll={false} onBack={close}>
+      <XStack paddingHorizontal="$lg" gap="$md" alignItems="center">
+        <YStack flex={1} gap="$xs">
+          <Text kind="caption" figures>{`${progress.done} of ${progress.count} lines`}</Text>
+          <ProgressBar label="Lines tapped" fraction={progress.done / progress.count} />
+        </YStack>
+        <SpeedStepper transport={transport} />
+      </XStack>
       <YStack flex={1} flexDirection={isWide ? 'row' : 'column'}>
-        <ScrollView
-          style={{ flex: 1 }}
-          contentContainerStyle={{ flexGrow: 1, justifyContent: 'center', padding: SPACE.lg, gap: SPACE.md }}
-        >
-          {failure && <Notice tone="danger" message={failure} />}
-          <Text kind="caption" figures textAlign="center" numberOfLines={1}>
-            {stamped && isTimed(stamped)
-              ? `${formatClock(stamped.startMs + lyrics.offsetMs)}  ${stamped.text}`
-              : 'Play the song, and tap just as this line is sung.'}
-          </Text>
-          <Text
-            kind="title"
-            role="heading"
-            aria-level={2}
-            textAlign="center"
-            color={due ? '$accent' : '$text'}
-          >
-            {due?.text ?? 'That was the last line'}
-          </Text>
-          <Text kind="section" textAlign="center" color="$textSecondary">
-            {after?.text ?? ' '}
-          </Text>
-        </ScrollView>
+        <TapPrompt
+          stamped={stamped.at(-1)}
+          due={due}
+          after={after}
+          offsetMs={lyrics.offsetMs}
+          hasEnded={hasEnded}
+          warning={failure ?? refusal}
+        />
         <YStack
           flex={isWide ? 1 : undefined}
           justifyContent="center"
@@ -80,6 +92,13 @@ export function TapSync({ project, lyrics, from, transport, failure, onClose }: 
               onPress={takeBack}
             />
             <Chip label="Pause" icon="pause" disabled={!isPlaying} onPress={() => transport?.pause()} />
+            <Chip
+              label="Break"
+              aria-label="Break, the singing stops here"
+              icon="stop"
+              disabled={!isPlaying || !stampBreak}
+              {...breakTouch}
+            />
           </XStack>
           <TapButton {...action} transport={transport} disabled={!transport && due !== undefined} />
         </YStack>

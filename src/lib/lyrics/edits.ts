@@ -1,7 +1,7 @@
 import { Refusal } from '@/lib/refusal';
 
 import { checkLineCount, isTimed, UNTIMED, type Line, type LyricLine } from './line';
-import { isStamped, parseLyrics } from './parse';
+import { isStamped, parseLyrics } from './files/parse';
 import { breakText, fitsLine, joinTexts, LINE_BREAK, MAX_LINE_LENGTH } from './text';
 import { divide, settle } from './timing';
 import { carryWords, withStart, withText, withWords, wordsOf } from './word-times';

@@ -99,3 +99,11 @@ export function divide(
     return withWords(line, own);
   });
 }
+
+/** The index of the line being sung at `ms`, or −1, and when that next changes. */
+export function sungAt(lines: readonly Line[], ms: number): { index: number; untilMs: number } {
+  const index = lines.map((line) => isTimed(line) && line.startMs <= ms).lastIndexOf(true);
+  const untilMs = nextStart(lines, index) ?? Infinity;
+  const endMs = lines[index]?.endMs ?? untilMs;
+  return ms < endMs ? { index, untilMs: endMs } : { index: -1, untilMs };
+}

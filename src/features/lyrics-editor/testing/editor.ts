@@ -1,6 +1,8 @@
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 
+import { Transport } from '@/domain/playback/transport';
 import { importFile, launchApp, press } from '@/testing/app';
+import { fakePlayers } from '@/testing/fakes/expo-audio';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 import { singersFile } from '@/testing/media';
 
@@ -23,3 +25,16 @@ export const savedLines = () =>
   sqlite.rows('SELECT text, startMs, endMs FROM lyricLines ORDER BY "index"').map(Object.values);
 
 export const expectSaved = (lines) => waitFor(() => expect(savedLines()).toEqual(lines));
+
+export const findRow = (name) => screen.findByRole('button', { name });
+
+export const isSounding = () => fakePlayers.open.some(({ playing }) => playing);
+
+/** In tap-sync, while the song plays: a finger comes down on a button just as the song is at `ms`. */
+export async function tapAt(ms, name = 'Tap as the line starts') {
+  const button = await screen.findByRole('button', { name, disabled: false });
+  const position = jest.spyOn(Transport.prototype, 'positionMs').mockReturnValueOnce(ms);
+  fireEvent(button, 'pressIn');
+  position.mockRestore();
+  fireEvent.press(button);
+}

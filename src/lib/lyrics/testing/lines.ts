@@ -1,5 +1,5 @@
 import { appendLines } from '../edits';
-import { parseLyrics } from '../parse';
+import { parseLyrics } from '../files/parse';
 
 let count = 0;
 
