@@ -3,7 +3,7 @@ import type { Job } from '@/lib/job';
 import { isTimed, UNTIMED, type Line, type Word } from '../line';
 import { splitWords } from '../text';
 import { settle } from '../timing';
-import { quantile } from '../voice/series';
+import { quantile, sumOf } from '../voice/series';
 import { withWords } from '../word-times';
 import { soundOf, type Sound } from './likeness';
 import { matchWords } from './match';
@@ -46,8 +46,7 @@ async function soundsOf(texts: readonly string[], job: Job): Promise<Sound[]> {
   return texts.map((text) => known.get(text)!);
 }
 
-const sumOf = (anchors: readonly Anchor[]): number =>
-  anchors.reduce((sum, { likeness }) => sum + likeness, 0);
+const weightOf = (anchors: readonly Anchor[]): number => sumOf(anchors.map(({ likeness }) => likeness));
 
 /** Of a line's anchors, the best run that is close enough in time to be one line. */
 function closest(anchors: readonly Anchor[], heard: readonly Heard[]): Anchor[] {
@@ -58,7 +57,7 @@ function closest(anchors: readonly Anchor[], heard: readonly Heard[]): Anchor[] 
     if (last && apartMs <= LONGEST_WORD_MS * (anchor.at - last.at + 1)) runs[runs.length - 1].push(anchor);
     else runs.push([anchor]);
   });
-  return runs.reduce((best, run) => (sumOf(run) > sumOf(best) ? run : best), []);
+  return runs.reduce((best, run) => (weightOf(run) > weightOf(best) ? run : best), []);
 }
 
 /** When a line starts, counted back from its first anchor. Heard words after `taken` may be its own, misheard. */
@@ -117,11 +116,12 @@ export async function alignWords<T extends Line>(
 
   function shareAround(index: number, reach: number): number {
     const [from, to] = [Math.max(0, index - reach), index + reach + 1];
-    return sumOf(anchors.slice(from, to).flat()) / texts.slice(from, to).flat().length;
+    return weightOf(anchors.slice(from, to).flat()) / texts.slice(from, to).flat().length;
   }
+  const isSameSong = weightOf(anchors.flat()) >= LEAST_SHARE * Math.min(places.length, heard.length);
   const isSure = (index: number): boolean =>
     anchors[index].length > 0 &&
-    (shareAround(index, NEIGHBOURS) >= LEAST_SHARE ||
+    ((isSameSong && shareAround(index, NEIGHBOURS) >= LEAST_SHARE) ||
       (anchors[index].length > 2 && shareAround(index, 0) >= SURE_ALONE));
 
   const lengthsMs = heard.map(({ startMs, endMs }) => endMs - startMs);

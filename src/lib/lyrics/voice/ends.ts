@@ -15,6 +15,9 @@ const STOPPED = 0.4;
 const TRUST = 20;
 /** How far the logarithm of a line's duration strays from what its syllables suggest. */
 const STRAY = 0.35;
+/** How unlikely a sound between lines is, on the same scale as `TRUST`. */
+const ANOTHER_SOUND = 4;
+const PAUSE_MS = 300;
 const LEVEL_QUANTILE = 0.6;
 const MOST_ABOVE = 0.4;
 
@@ -47,12 +50,23 @@ function balanceOf(span: Span, paceMs: number, { frameMs, presence }: VoiceCurve
   return balance;
 }
 
-/** Weighs where the voice stops against how long the line should be, since a solo may sound like more voice. */
-function likelyFrames(balance: Float64Array, usualFrames: number): number {
+/**
+ * Weighs where the voice stops against how long the line should be. What is heard after a pause counts against
+ * an end only so far, since it may be a solo or a backing voice.
+ */
+function likelyFrames(balance: Float64Array, usualFrames: number, frameMs: number): number {
+  const last = balance.length - 1;
+  const pause = Math.round(PAUSE_MS / frameMs);
+  // For each frame, how much of the balance after it is best put down to other sounds.
+  const others = new Float64Array(last + pause + 1);
+  for (let i = last - 1, within = 0; i >= 0; i--) {
+    within = Math.max(within, others[i + 1]) + TRUST * (balance[i + 1] - balance[i]);
+    others[i] = Math.max(others[i + 1], within - ANOTHER_SOUND);
+  }
   const scores = new Float64Array(balance.length).fill(-Infinity);
-  for (let i = 1; i < scores.length; i++) {
+  for (let i = 1; i <= last; i++) {
     const stray = Math.log(i / usualFrames) / STRAY;
-    scores[i] = TRUST * balance[i] - 0.5 * stray * stray;
+    scores[i] = TRUST * balance[i] + others[i + pause] - 0.5 * stray * stray;
   }
   const most = scores[indexOfMost(scores)];
   return weightedMedian(scores.map((score) => Math.exp(score - most)));
@@ -76,6 +90,9 @@ export function estimateEnds(spans: readonly Span[], curve: VoiceCurve | undefin
   );
   const paceMs = paceOf(spans, rough, 0.5);
   return spans.map((span) =>
-    within(span, frameMs * likelyFrames(balanceOf(span, paceMs, curve), usualMs(span, paceMs) / frameMs)),
+    within(
+      span,
+      frameMs * likelyFrames(balanceOf(span, paceMs, curve), usualMs(span, paceMs) / frameMs, frameMs),
+    ),
   );
 }

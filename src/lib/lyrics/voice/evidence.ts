@@ -25,19 +25,3 @@ export function startEvidence({ frameMs, presence, onset, attack }: VoiceCurve):
   }
   return evidence;
 }
-
-/** For each shift of the frames `starts`, from `least` to `most`, the mean evidence under them. */
-export function shiftScores(
-  evidence: Float32Array,
-  starts: readonly number[],
-  least: number,
-  most: number,
-): Float64Array {
-  const scores = new Float64Array(most - least + 1);
-  for (const start of starts) {
-    const first = start + least;
-    const to = Math.min(scores.length, evidence.length - first);
-    for (let i = Math.max(0, -first); i < to; i++) scores[i] += evidence[first + i];
-  }
-  return scores.map((sum) => sum / starts.length);
-}

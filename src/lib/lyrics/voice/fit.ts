@@ -2,7 +2,7 @@ import { clamp } from '@/lib/numbers';
 
 import { hasWords, isTimed, type Line } from '../line';
 import type { VoiceCurve } from './curve';
-import { shiftScores, startEvidence } from './evidence';
+import { startEvidence } from './evidence';
 import { indexOfMost } from './series';
 
 export const MAX_OFFSET_MS = 10_000;
@@ -17,6 +17,22 @@ const PEAK_MS = 500;
 const LEAST_LEAD = 1;
 /** And it must stand this many times that error above the mean. */
 const LEAST_HEIGHT = 4;
+
+/** For each shift of the frames `starts`, from `least` to `most`, the mean evidence under them. */
+function shiftScores(
+  evidence: Float32Array,
+  starts: readonly number[],
+  least: number,
+  most: number,
+): Float64Array {
+  const scores = new Float64Array(most - least + 1);
+  for (const start of starts) {
+    const first = start + least;
+    const to = Math.min(scores.length, evidence.length - first);
+    for (let i = Math.max(0, -first); i < to; i++) scores[i] += evidence[first + i];
+  }
+  return scores.map((sum) => sum / starts.length);
+}
 
 function meanAndSpread(values: Float32Array): { mean: number; spread: number } {
   let [sum, squares] = [0, 0];

@@ -3,6 +3,12 @@
 /** Enough for a rank to be steady, and few enough to sort at once on a phone. */
 const MOST_SORTED = 1500;
 
+export function sumOf(values: ArrayLike<number>): number {
+  let sum = 0;
+  for (let i = 0; i < values.length; i++) sum += values[i];
+  return sum;
+}
+
 /** The value that `share` of `values` lie under, or 0 if there are none. */
 export function quantile(values: ArrayLike<number>, share: number): number {
   const step = Math.max(1, values.length / MOST_SORTED);
@@ -32,8 +38,7 @@ export function indexOfMost(values: ArrayLike<number>): number {
 
 /** The index at which half of the weight has been passed. */
 export function weightedMedian(weights: Float64Array): number {
-  let left = 0;
-  for (let i = 0; i < weights.length; i++) left += weights[i] / 2;
+  let left = sumOf(weights) / 2;
   let index = 0;
   while (index < weights.length - 1 && (left -= weights[index]) > 0) index++;
   return index;

@@ -2,6 +2,7 @@ import { isTimed, type Line } from '../line';
 import { splitWords } from '../text';
 import type { VoiceCurve } from './curve';
 import { estimateEnds, type Span } from './ends';
+import { sumOf } from './series';
 import { wordLengths } from './syllables';
 import { wordStarts } from './word-starts';
 
@@ -60,7 +61,7 @@ export function sungLines<T extends Line>(
   let later = 0;
   const spans = timed.map(({ startMs, endMs }, index): Span => {
     while (timed[later]?.startMs <= startMs) later++;
-    const sumFrom = (at: number): number => lengths[index].slice(at).reduce((sum, length) => sum + length, 0);
+    const sumFrom = (at: number): number => sumOf(lengths[index].slice(at));
     const lastGiven = givenMs[index].map((ms) => ms !== null).lastIndexOf(true);
     const soonestMs =
       (givenMs[index][lastGiven] ?? startMs + offsetMs) +

@@ -2,35 +2,42 @@ import { isTimed, type Line } from '../line';
 import { settle } from '../timing';
 import { withStart } from '../word-times';
 import type { VoiceCurve } from './curve';
-import { shiftScores, startEvidence } from './evidence';
-import { indexOfMost } from './series';
+import { startEvidence } from './evidence';
+import { indexOfMost, sumOf, weightedMedian } from './series';
 
 /** How late taps may be on the whole. Wireless earphones add their delay to the singer's. */
 const LATENESS_MS = { least: -250, most: 700 };
 /** How far taps scatter about their common lateness, and how far one is moved from there at most. */
 const SCATTER_MS = 120;
 const REACH_MS = 350;
-/** With less evidence than this there is no voice to move a tap onto. */
-const LEAST_EVIDENCE = 0.1;
+/** The natural logarithm of how much likelier a start is for each unit of evidence. */
+const TRUST = 4;
+/** On the same scale, how much likelier than chance each tap must be on the whole. Else no voice is near them. */
+const LEAST_GAIN = 0.3;
+const MOST_SAMPLED = 100;
 const LEAST_GAP_MS = 100;
 
-const nearness = (ms: number): number => Math.exp(-0.5 * (ms / SCATTER_MS) ** 2);
-
-/** For the frames within reach of `centre`, their score weighted by nearness to it. */
-function around(scores: ArrayLike<number>, centre: number, frameMs: number): number[] {
-  const reach = Math.floor(REACH_MS / frameMs);
-  return Array.from(
-    { length: 2 * reach + 1 },
-    (_, at) => (scores[centre + at - reach] ?? 0) * nearness((at - reach) * frameMs),
+/** For the frames within reach of a tap's corrected place, the odds that its line starts there. Chance sums to 1. */
+function oddsNear(curve: VoiceCurve): (centre: number) => Float64Array {
+  const likely = startEvidence(curve).map((evidence) => Math.exp(TRUST * evidence));
+  const chance = sumOf(likely) / likely.length;
+  const reach = Math.floor(REACH_MS / curve.frameMs);
+  const bell = Float64Array.from({ length: 2 * reach + 1 }, (_, at) =>
+    Math.exp(-0.5 * (((at - reach) * curve.frameMs) / SCATTER_MS) ** 2),
   );
+  const scale = 1 / (chance * sumOf(bell));
+  return (centre) => bell.map((weight, at) => weight * scale * (likely[centre + at - reach] ?? 1));
 }
 
 /** The move, in frames, that best takes back the taps' common lateness. `null` if no voice is near them. */
-function commonMove(evidence: Float32Array, taps: number[], frameMs: number): number | null {
-  const least = -Math.round(LATENESS_MS.most / frameMs);
-  const scores = shiftScores(evidence, taps, least, -Math.round(LATENESS_MS.least / frameMs));
-  const best = indexOfMost(scores);
-  return scores[best] < LEAST_EVIDENCE ? null : least + best;
+function commonMove(near: (centre: number) => Float64Array, taps: number[], frameMs: number): number | null {
+  const [least, most] = [LATENESS_MS.most, LATENESS_MS.least].map((ms) => -Math.round(ms / frameMs));
+  const sample = taps.filter((_, at) => at % Math.ceil(taps.length / MOST_SAMPLED) === 0);
+  const gains = Array.from({ length: most - least + 1 }, (_, at) =>
+    sumOf(sample.map((tap) => Math.log(sumOf(near(tap + least + at))))),
+  );
+  const best = indexOfMost(gains);
+  return gains[best] > LEAST_GAIN * sample.length ? least + best : null;
 }
 
 /**
@@ -47,8 +54,8 @@ export function tightenLines<T extends Line>(
   const frameOf = (ms: number): number => Math.round((ms + offsetMs) / frameMs);
   const timed = lines.filter(isTimed);
   const taps = timed.filter(isTapped).map(({ startMs }) => frameOf(startMs));
-  const evidence = startEvidence(curve);
-  const move = taps.length > 0 ? commonMove(evidence, taps, frameMs) : null;
+  const near = oddsNear(curve);
+  const move = commonMove(near, taps, frameMs);
   if (move === null) return [...lines];
 
   let earliestMs = -offsetMs;
@@ -59,9 +66,8 @@ export function tightenLines<T extends Line>(
     let { startMs, endMs } = line;
     if (isTapped(line)) {
       const centre = frameOf(startMs) + move;
-      const near = around(evidence, centre, frameMs);
-      const best = indexOfMost(near);
-      const frame = near[best] < LEAST_EVIDENCE ? centre : centre + best - (near.length >> 1);
+      const odds = near(centre);
+      const frame = centre + weightedMedian(odds) - (odds.length >> 1);
       const wantedMs = Math.max(earliestMs, Math.round(frame * frameMs - offsetMs));
       if (wantedMs < (next?.startMs ?? Infinity)) startMs = wantedMs;
       if (endMs !== null) endMs = Math.max(startMs + LEAST_GAP_MS, endMs + Math.round(move * frameMs));

@@ -1,5 +1,5 @@
 import type { VoiceCurve } from './curve';
-import { weightedMedian } from './series';
+import { sumOf, weightedMedian } from './series';
 
 /** What moves the line's clock: the voice's rises, its presence, and time itself. */
 const BY_ONSET = 1;
@@ -17,9 +17,9 @@ const MOST_WEIGHED = 32;
 
 /** Where each word starts, from 0 to 1, if each takes just its share. */
 function sharesOf(lengths: readonly number[]): number[] {
-  const total = lengths.reduce((sum, length) => sum + length, 0);
+  const total = sumOf(lengths);
   let before = 0;
-  return lengths.map((length) => (before += length) / total - length / total);
+  return lengths.map((length) => ((before += length) - length) / total);
 }
 
 /** `count` + 1 frames from `from` up to `to`, evenly spaced on a clock that runs with the singing. */
@@ -70,7 +70,7 @@ function advanced(
 /** The middle of the places where each word may start, over all ways of laying the words end to end. */
 function weigh(lengths: readonly number[], pulls: Float64Array): number[] {
   const last = pulls.length - 1;
-  const total = lengths.reduce((sum, length) => sum + length, 0);
+  const total = sumOf(lengths);
   const durations = lengths.map((length) => durationsOf(length, (last * length) / total));
   const only = (place: number): Float64Array => new Float64Array(last + 1).fill(1, place, place + 1);
   const forward = [only(0)];
@@ -92,7 +92,7 @@ export function wordStarts(
   toMs: number,
   curve: VoiceCurve | undefined,
 ): number[] {
-  const even = sharesOf(lengths).map((share) => Math.round(fromMs + share * (toMs - fromMs)));
+  const even = sharesOf(lengths).map((share) => Math.floor(fromMs + share * (toMs - fromMs)));
   if (!curve || lengths.length < 2) return even;
   const { frameMs, onset } = curve;
   const [from, to] = [Math.ceil(fromMs / frameMs), Math.min(onset.length, Math.floor(toMs / frameMs))];

@@ -1,0 +1,89 @@
+/** Made-up songs whose every time is known, and the curves that they would give. */
+import { noise } from '@/lib/dsp/testing/signals';
+
+import type { Line } from '../../line';
+import type { VoiceCurve } from '../curve';
+
+export type Sung = { text: string; startMs: number; endMs: number };
+export type Song = { lines: Sung[][]; durationMs: number };
+
+const FRAME_MS = 23.22;
+const BEAT_MS = 500;
+/** A hyphen parts syllables. The commonest words come more than once. */
+export const VOCABULARY =
+  `the the the and and you you I I to a in my we on of all night light heart rain road home
+  fire dream cold run sing fall stay gone time world sky blue down hold long wait call stone wind sea sleep gold
+  dance shine burn turn ri-ver mor-ning sha-dow sum-mer win-dow a-gain ne-ver sil-ver gar-den thun-der yel-low
+  o-pen a-way bro-ken ci-ty for-e-ver re-mem-ber to-mor-row un-der-stand me-lo-dy`.split(/\s+/);
+
+/** Numbers from 0 to 1, the same for the same seed. */
+export function randomOf(seed: number): () => number {
+  const values = noise(1 << 16, 0.5, seed);
+  let at = 0;
+  return () => 0.5 + values[at++ % values.length] * 0.999;
+}
+
+export const pick = <T>(values: readonly T[], random: () => number): T =>
+  values[Math.floor(random() * values.length)];
+
+/** Verses and a chorus that comes back, on the beat, with breaths between lines and now and then a solo. */
+export function songOf(seed: number, seconds = 180): Song {
+  const random = randomOf(seed);
+  const texts = (): string[] =>
+    Array.from({ length: 4 + Math.floor(random() * 6) }, () => pick(VOCABULARY, random));
+  const chorus = [texts(), texts(), texts(), texts()];
+  const lines: Sung[][] = [];
+  let ms = 12_000;
+  while (ms < seconds * 1000 - 20_000) {
+    const words = chorus[(lines.length % 12) - 8] ?? texts();
+    lines.push(
+      words.map((word, at) => {
+        const startMs = ms;
+        for (const _ of word.split('-')) ms += BEAT_MS * pick([0.5, 0.5, 0.5, 1], random);
+        if (at === words.length - 1) ms += BEAT_MS * pick([0.5, 1, 2], random);
+        return { text: word.replace(/-/g, ''), startMs, endMs: ms };
+      }),
+    );
+    ms += BEAT_MS * (lines.length % 12 === 0 ? 24 : pick([0.5, 1, 1, 2, 3], random));
+  }
+  return { lines, durationMs: seconds * 1000 };
+}
+
+/** A song's lines as a plain LRC file would give them, `lateMs` after the truth. */
+export function linesOf({ lines }: Song, lateMs = 0): Line[] {
+  return lines.map((words) => ({
+    text: words.map(({ text }) => text).join(' '),
+    startMs: words[0].startMs + lateMs,
+    endMs: null,
+  }));
+}
+
+/** `leak` is how much of the band is taken for the voice. The drums are on every half beat. */
+export function curveOfWords(
+  words: readonly Omit<Sung, 'text'>[],
+  durationMs: number,
+  leak = 0.3,
+): VoiceCurve {
+  const random = randomOf(words.length);
+  const frameOf = (ms: number): number => Math.round(ms / FRAME_MS);
+  const [presence, onset, attack] = [leak, leak, 0.5].map((level) =>
+    new Float32Array(frameOf(durationMs)).map(() => level * random()),
+  );
+  for (let ms = 0; ms < durationMs; ms += BEAT_MS / 2) {
+    attack[frameOf(ms)] += 1.5 * random();
+    onset[frameOf(ms)] += 2 * leak * random();
+  }
+  for (const { startMs, endMs } of words) {
+    const [from, level, sharpness] = [frameOf(startMs + 60 * random()), 0.5 + 0.4 * random(), 0.3 + random()];
+    for (let i = from; i < frameOf(endMs); i++) presence[i] += level * Math.min(1, (i - from + 1) / 3);
+    for (const i of [from - 1, from, from + 1]) onset[i] += sharpness * (i === from ? 1 : 0.5);
+    attack[from] += sharpness / 2;
+  }
+  return { frameMs: FRAME_MS, presence, onset, attack };
+}
+
+export const curveOf = ({ lines, durationMs }: Song, leak?: number): VoiceCurve =>
+  curveOfWords(lines.flat(), durationMs, leak);
+
+export const meanOf = (values: readonly number[]): number =>
+  values.reduce((sum, x) => sum + x, 0) / values.length;
