@@ -53,10 +53,11 @@ async function checkAll() {
   });
 
   const exportTo = (folder) => ['npx', 'expo', 'export', '--output-dir', folder];
-  // Hermes's compiler has no build for Linux on Arm.
-  const bytecode = process.platform === 'linux' && process.arch !== 'x64' ? ['--no-bytecode'] : [];
-  const phones = ['--platform', 'ios', '--platform', 'android', ...bytecode];
-  await check('iOS and Android export', [...exportTo(join(scratch, 'phones')), ...phones]);
+  const phones = join(scratch, 'phones');
+  const asScript = ['--platform', 'ios', '--platform', 'android', '--no-bytecode'];
+  if (await check('iOS and Android export', [...exportTo(phones), ...asScript])) {
+    await check('iOS and Android start-up', ['node', 'scripts/start-up/check.mjs', phones]);
+  }
   if (!(await check('web export', [...exportTo(site), '--platform', 'web']))) return;
 
   await check('browser', ['npx', 'playwright', 'test', '--reporter=list,json'], {
@@ -76,7 +77,7 @@ try {
 
 console.log();
 for (const { name, failed, ms } of outcomes) {
-  console.log(`${name.padEnd(24)}${(failed ? 'FAILED' : 'ok').padEnd(8)}${Math.round(ms / 1000)} s`);
+  console.log(`${name.padEnd(26)}${(failed ? 'FAILED' : 'ok').padEnd(8)}${Math.round(ms / 1000)} s`);
 }
 const total = (field) => outcomes.reduce((sum, outcome) => sum + outcome[field], 0);
 console.log(`${total('passed')} passed, ${total('failed')} failed`);

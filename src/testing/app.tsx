@@ -38,7 +38,9 @@ export async function press(name, role = 'button') {
 
 /** Settles once nothing is arriving, and the app takes touches again. */
 export const arrived = () =>
-  waitFor(() => expect(screen.queryAllByTestId('touch-guard', { includeHiddenElements: true })).toEqual([]));
+  waitFor(() =>
+    expect(screen.queryAllByTestId('touch-guard', { includeHiddenElements: true }).length).toBe(0),
+  );
 
 /** Touches an element as a finger would, unless a view above it claims the touch. `press` is a screen reader's. */
 export function touch(element) {
