@@ -1,7 +1,9 @@
 import type { DecodedPiece, PieceDecoder } from '@/lib/media/piece-decoder';
+import type { Codec } from '@/lib/media/track';
 
 import { runFfmpeg } from './ffmpeg';
 
+const DEMUXERS: Record<Codec, string> = { AAC: 'mov', ALAC: 'mov', FLAC: 'flac', MP3: 'mp3', Opus: 'ogg' };
 const TO_FLOATS = ['-map_metadata', '-1', '-c:a', 'pcm_f32le', '-f', 'wav', 'pipe:1'];
 
 /** Decodes a whole small file, up to its first damaged packet as the phones' decoder does. */
@@ -21,8 +23,8 @@ export async function decodeWithFfmpeg(bytes: Uint8Array, demuxer: string): Prom
 }
 
 export const pieceDecoder: PieceDecoder = {
-  codecs: ['AAC', 'ALAC', 'MP3'],
+  codecs: ['AAC', 'ALAC', 'FLAC', 'MP3', 'Opus'],
   // Starting ffmpeg costs as much as decoding half a minute.
   pieceSeconds: 20,
-  decode: ({ codec, bytes }) => decodeWithFfmpeg(new Uint8Array(bytes), codec === 'MP3' ? 'mp3' : 'mov'),
+  decode: ({ codec, bytes }) => decodeWithFfmpeg(new Uint8Array(bytes), DEMUXERS[codec]),
 };

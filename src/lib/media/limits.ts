@@ -4,6 +4,20 @@ export const NAMED_EXTENSIONS = ['mov', 'mp4', 'm4v', 'm4a', 'wav', 'aiff', 'caf
 /** In lower case with no dot. `.aif` and `.aifc` count as `.aiff`. */
 export const ACCEPTED_EXTENSIONS: readonly string[] = [...NAMED_EXTENSIONS, 'aif', 'aifc'];
 
+/** What follows the last dot in "Mr.Brightside", "No. 9" or "Take 1.2" is part of the name. */
+const EXTENSION = /\.(?!\d+\s*$)([a-z0-9]{2,4})\s*$/i;
+
+/** A file's name in two. The extension is in lower case with no dot, and empty if there is none. */
+export function splitName(fileName: string): { stem: string; ext: string } {
+  return { stem: fileName.replace(EXTENSION, ''), ext: EXTENSION.exec(fileName)?.[1].toLowerCase() ?? '' };
+}
+
+/** A name with no extension passes, and leaves the verdict to the content. */
+export function hasAcceptedName(fileName: string): boolean {
+  const { ext } = splitName(fileName);
+  return ext === '' || ACCEPTED_EXTENSIONS.includes(ext);
+}
+
 export const MAX_DURATION_MS = 20 * 60 * 1000;
 export const MAX_TITLE_LENGTH = 100;
 

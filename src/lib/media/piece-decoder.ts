@@ -2,7 +2,7 @@ import { logError } from '@/lib/log';
 
 import type { Codec } from './track';
 
-/** A few seconds of packets as a small file of their own: an MP3, or an M4A for the other codecs. */
+/** A few seconds of packets as a small file of their own: an MP3, a FLAC, an Ogg for Opus, else an M4A. */
 export type Piece = {
   codec: Codec;
   bytes: ArrayBuffer;

@@ -9,8 +9,6 @@ const BY_CODE: Record<string, string> = {
   dtse: 'DTS Express',
   dtsl: 'DTS-HD',
   apac: 'Apple spatial audio (APAC)',
-  opus: 'Opus',
-  flac: 'FLAC',
   samr: 'AMR',
   sawb: 'AMR-WB',
   ima4: 'IMA ADPCM',
@@ -40,14 +38,14 @@ const BY_WAVE_TAG: Record<number, string> = {
   0x161: 'Windows Media Audio',
   0x2000: BY_CODE['ac-3'],
   0x2001: 'DTS',
-  0xf1ac: 'FLAC',
+  0xf1ac: 'FLAC inside WAV',
 };
 
 const BY_OBJECT_TYPE: Record<number, string> = {
   0xa5: BY_CODE['ac-3'],
   0xa6: BY_CODE['ec-3'],
   0xa9: 'DTS',
-  0xad: 'Opus',
+  0xad: 'an early form of Opus in MP4',
   0xdd: 'Vorbis',
 };
 

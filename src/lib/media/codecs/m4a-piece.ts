@@ -1,32 +1,13 @@
 import type { PacketCoding } from '../track';
-
-type Part = ArrayLike<number>;
+import { type Bytes, join, letters, words } from './bytes';
 
 const UNIT_MATRIX = [0x10000, 0, 0, 0, 0x10000, 0, 0, 0, 0x40000000];
 
-function join(...parts: Part[]): Uint8Array {
-  const bytes = new Uint8Array(parts.reduce((sum, part) => sum + part.length, 0));
-  let at = 0;
-  for (const part of parts) {
-    bytes.set(part, at);
-    at += part.length;
-  }
-  return bytes;
-}
-
-function words(values: number[]): Uint8Array {
-  const view = new DataView(new ArrayBuffer(4 * values.length));
-  values.forEach((value, i) => view.setUint32(4 * i, value));
-  return new Uint8Array(view.buffer);
-}
-
-const letters = (text: string): Part => text.split('').map((letter) => letter.charCodeAt(0));
-
-function box(type: string, ...parts: Part[]): Uint8Array {
+function box(type: string, ...parts: Bytes[]): Uint8Array {
   return join(words([parts.reduce((sum, part) => sum + part.length, 8)]), letters(type), ...parts);
 }
 
-function descriptor(tag: number, ...parts: Part[]): Uint8Array {
+function descriptor(tag: number, ...parts: Bytes[]): Uint8Array {
   const body = join(...parts);
   return join([tag, 0x80 | (body.length >> 7), body.length & 0x7f], body);
 }

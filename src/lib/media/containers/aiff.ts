@@ -6,6 +6,7 @@ import { appleLayout } from '../codecs/layouts';
 import { appleSampleFormat } from '../codecs/sample-formats';
 import { Fields, nameAt, readExactly, textOf } from '../reading';
 import { refuse } from '../refusals';
+import type { Tags } from '../tags';
 import type { Container, Track } from '../track';
 import {
   type Chunk,
@@ -16,7 +17,7 @@ import {
   pcmTrack,
   readOptional,
 } from './chunks';
-import { readId3 } from './id3';
+import { readId3 } from './id3/id3';
 
 export async function readAiff(source: ByteSource, job: Job): Promise<Container> {
   const namesCodec = nameAt(await readExactly(source, 8, 4), 0) === 'AIFC';
@@ -43,8 +44,13 @@ export async function readAiff(source: ByteSource, job: Job): Promise<Container>
     return pcmTrack(source, coding, sound.start + lead, Math.max(0, size));
   }
 
-  const id3 = findChunk(chunks, 'ID3 ', 'id3 ');
-  const tags = id3 ? await readId3(source, id3.start, job) : {};
-  tags.title ||= textOf(await readOptional(source, findChunk(chunks, 'NAME')));
-  return { ext: 'aiff', kind: 'audio', tags, tracks: [readTrack] };
+  async function readTags(): Promise<Tags[]> {
+    const id3 = findChunk(chunks, 'ID3 ', 'id3 ');
+    const text = async (id: string): Promise<string> =>
+      textOf(await readOptional(source, findChunk(chunks, id)));
+    const own = { title: await text('NAME'), artist: await text('AUTH') };
+    return [...(id3 ? await readId3(source, id3.start, job) : []), own];
+  }
+
+  return { ext: 'aiff', kind: 'audio', hasIndex: true, readTags, tracks: [readTrack] };
 }

@@ -3,10 +3,8 @@ import type { Job } from '@/lib/job';
 
 import { Fields, readExactly } from '../reading';
 import { checkWhole, refuse } from '../refusals';
+import { MAX_TAG_BYTES } from '../tags';
 import { type PcmCoding, type Track, trimmed } from '../track';
-
-/** More text than this is no title and no song's words. */
-export const MAX_TAG_BYTES = 128 << 10;
 
 /** A named part of a WAV, AIFF or CAF file. `size` is its header's claim. */
 export type Chunk = { id: string; start: number; size: number };
@@ -69,5 +67,5 @@ export function pcmTrack(source: ByteSource, coding: PcmCoding, start: number, s
   const held = Math.max(0, Math.min(size, source.size - start));
   const bytesPerSecond = coding.sampleRate * coding.channels * coding.format.bytes;
   checkWhole(held / bytesPerSecond, size / bytesPerSecond);
-  return { coding, extents: { offsets: [start], sizes: [held] }, edits: trimmed() };
+  return { parts: [{ coding, extents: { offsets: [start], sizes: [held] }, edits: trimmed() }] };
 }

@@ -1,14 +1,17 @@
 import type { ByteSource } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
+import type { Refusal } from '@/lib/refusal';
 
 import { nameAt, windowed } from '../reading';
 import { refuse } from '../refusals';
-import type { Container } from '../track';
+import type { Tags } from '../tags';
+import type { Container, ReadTrack } from '../track';
 import { readAiff } from './aiff';
 import { readCaf } from './caf';
-import { readId3, skipId3 } from './id3';
-import { readMp3 } from './mp3/mp3';
+import { leadingId3, readId3 } from './id3/id3';
 import { readMp4 } from './mp4/mp4';
+import { isAdts, readAdts } from './stream/adts';
+import { mp3PacketMs, readMp3 } from './stream/mp3';
 import { readWav } from './wav';
 
 /** A walk through a file's headers takes a few such reads, and a fragmented video one for each fragment. */
@@ -33,36 +36,57 @@ const OTHERS: [RegExp, string][] = [
   [/^FLV\x01/, 'Flash video'],
   [/^#!AMR/, 'AMR'],
   [/^MThd/, 'MIDI'],
-  [/^\xff[\xf0\xf1\xf8\xf9][^]{2}[^\xff]/, 'raw AAC'],
   [/^\0\0\x01\xba|^G[^]{187}G[^]{187}G/, 'an MPEG video stream'],
   [/^\xff\xd8\xff[\xdb-\xef]|^\x89PNG|^GIF8/, 'a picture'],
   [/^\s*<(!doctype html|html)/i, 'a web page'],
 ];
 
-/** Knows the container by its content, and reads its headers. */
-export async function readContainer(file: ByteSource, job: Job): Promise<Container> {
+/**
+ * Knows the container by its content, and reads its headers. For a file whose name promises nothing,
+ * `refuseUnknown` makes the refusal of any other content, with its name if it has one.
+ */
+export async function readContainer(
+  file: ByteSource,
+  job: Job,
+  refuseUnknown?: (format?: string) => Refusal,
+): Promise<Container> {
   const source = windowed(file, HEADER_WINDOW_BYTES);
   // Taggers put ID3 in front of anything.
-  const start = await skipId3(source, job);
+  const { starts, end: start } = await leadingId3(source, job);
+  if (start >= source.size) throw refuse.cutOff();
   const head = nameAt(await source.read(start, 400), 0, 400);
-  const reader = READERS.find(([mark]) => mark.test(head))?.[1];
-  if (reader) return start === 0 ? reader(source, job) : readAfterTag(reader, source, start, job);
-  const other = OTHERS.find(([mark]) => mark.test(head))?.[1];
-  if (other) throw refuse.content(other);
-  // MP3 has no mark of its own, and may start with junk.
-  return readMp3(source, start, job);
-}
+  let read = READERS.find(([mark]) => mark.test(head))?.[1];
+  let packetMs: number | undefined;
+  if (!read) {
+    const other = OTHERS.find(([mark]) => mark.test(head))?.[1];
+    if (other) throw (refuseUnknown ?? refuse.content)(other);
+    // These two have no mark of their own, and may start with junk.
+    const isAac = await isAdts(source, start, job);
+    packetMs = isAac ? undefined : await mp3PacketMs(source, start, job);
+    if (!isAac && !packetMs) throw (refuseUnknown ?? refuse.damaged)();
+    read = isAac ? readAdts : readMp3;
+  }
+  if (start === 0) return read(source, job);
 
-/** Reads a container whose offsets count from `start`, where an ID3 tag ends. */
-async function readAfterTag(read: Reader, source: ByteSource, start: number, job: Job): Promise<Container> {
   const container = await read(
     { size: source.size - start, read: (offset, length) => source.read(start + offset, length) },
     job,
   );
-  const tracks = container.tracks.map((readTrack) => async () => {
-    const track = await readTrack();
-    track.extents.offsets = track.extents.offsets.map((offset) => start + offset);
+  async function readTags(): Promise<Tags[]> {
+    const leading: Tags[][] = [];
+    for (const at of starts) leading.push(await readId3(source, at, job, packetMs));
+    return [...leading.flat(), ...(await container.readTags())];
+  }
+  return { ...container, readTags, tracks: container.tracks.map((readTrack) => shifted(readTrack, start)) };
+}
+
+/** A track of a container whose offsets count from `start`. */
+function shifted(readTrack: ReadTrack, start: number): ReadTrack {
+  return async (readerVersion) => {
+    const track = await readTrack(readerVersion);
+    for (const { extents } of track.parts) {
+      for (let i = 0, { offsets } = extents; i < offsets.length; i++) offsets[i] += start;
+    }
     return track;
-  });
-  return { ...container, tags: { ...container.tags, ...(await readId3(source, 0, job)) }, tracks };
+  };
 }

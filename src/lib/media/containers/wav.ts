@@ -6,7 +6,8 @@ import { layoutOfMask } from '../codecs/layouts';
 import { aLaw, floats, integers, muLaw, type SampleFormat, unsignedBytes } from '../codecs/sample-formats';
 import { Fields, nameAt, readExactly, textOf } from '../reading';
 import { refuse } from '../refusals';
-import type { Container, Tags, Track } from '../track';
+import type { Tags } from '../tags';
+import type { Container, Track } from '../track';
 import {
   type Chunk,
   findChunk,
@@ -16,10 +17,12 @@ import {
   pcmTrack,
   readOptional,
 } from './chunks';
-import { readId3 } from './id3';
-import { readMp3Track } from './mp3/mp3';
+import { readId3 } from './id3/id3';
+import { adtsTrack, isAdts } from './stream/adts';
+import { mp3Track } from './stream/mp3';
 
 const TAG = { pcm: 1, float: 3, aLaw: 6, muLaw: 7, mp3: 0x55, extensible: 0xfffe };
+const AAC_TAGS = [0xff, 0x1600, 0x706d];
 
 export async function readWav(source: ByteSource, job: Job): Promise<Container> {
   const head = await readExactly(source, 0, 36);
@@ -31,7 +34,7 @@ export async function readWav(source: ByteSource, job: Job): Promise<Container> 
   };
   const chunks = await listChunks(source, 12, { littleEndian, sizeOf }, job);
 
-  async function readTrack(): Promise<Track> {
+  async function readTrack(readerVersion: number): Promise<Track> {
     const fmt = needChunk(source, chunks, 'fmt ');
     const data = needChunk(source, chunks, 'data');
     const fields = new Fields(await readOptional(source, fmt), littleEndian);
@@ -43,8 +46,12 @@ export async function readWav(source: ByteSource, job: Job): Promise<Container> 
     const layout = tag === TAG.extensible ? layoutOfMask(fields.skip(4).u32()) : undefined;
     // Writers of big-endian files disagree on which half of the first word holds it.
     if (tag === TAG.extensible) tag = fields.u16() || fields.u16();
-    if (tag === TAG.mp3)
-      return readMp3Track(source, data.start, Math.min(data.start + data.size, source.size), job);
+    const end = Math.min(data.start + data.size, source.size);
+    if (tag === TAG.mp3) return mp3Track(source, data.start, end, job)(readerVersion);
+    // With no headers of their own, AAC's packets could not be told apart.
+    if (AAC_TAGS.includes(tag) && (await isAdts(source, data.start, job))) {
+      return adtsTrack(source, data.start, end, job)(readerVersion);
+    }
     // The frame's size tells the room that a sample has, which can be more than its bits need.
     const room = (frameBytes / channels) * 8;
     const format = sampleFormat(tag, room % 8 === 0 && room > bits && room <= 32 ? room : bits, littleEndian);
@@ -52,7 +59,13 @@ export async function readWav(source: ByteSource, job: Job): Promise<Container> 
     return pcmTrack(source, { codec: 'PCM', sampleRate, channels, format, layout }, data.start, data.size);
   }
 
-  return { ext: 'wav', kind: 'audio', tags: await readTags(source, chunks, job), tracks: [readTrack] };
+  return {
+    ext: 'wav',
+    kind: 'audio',
+    hasIndex: true,
+    readTags: () => readTags(source, chunks, job),
+    tracks: [readTrack],
+  };
 }
 
 function sampleFormat(tag: number, bits: number, littleEndian: boolean): SampleFormat | undefined {
@@ -61,13 +74,15 @@ function sampleFormat(tag: number, bits: number, littleEndian: boolean): SampleF
   return tag === TAG.aLaw ? aLaw() : tag === TAG.muLaw ? muLaw() : undefined;
 }
 
-async function readTags(source: ByteSource, chunks: Chunk[], job: Job): Promise<Tags> {
+async function readTags(source: ByteSource, chunks: Chunk[], job: Job): Promise<Tags[]> {
   const id3 = findChunk(chunks, 'id3 ', 'ID3 ');
-  const tags = id3 ? await readId3(source, id3.start, job) : {};
+  const found = id3 ? await readId3(source, id3.start, job) : [];
   for (const chunk of chunks.filter(({ id }) => id === 'LIST')) {
     const list = memorySource(await readOptional(source, chunk));
-    const name = findChunk(await listChunks(list, 4, { littleEndian: true }, job), 'INAM');
-    tags.title ||= textOf(await readOptional(list, name));
+    const fields = await listChunks(list, 4, { littleEndian: true }, job);
+    const text = async (id: string): Promise<string> =>
+      textOf(await readOptional(list, findChunk(fields, id)));
+    found.push({ title: await text('INAM'), artist: await text('IART') });
   }
-  return tags;
+  return found;
 }

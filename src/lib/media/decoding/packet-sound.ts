@@ -2,18 +2,17 @@ import type { ByteSource } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
 import { logError } from '@/lib/log';
 
-import { alacShortFrames } from '../codecs/alac';
 import { stereoMixer } from '../codecs/layouts';
 import type { PieceDecoder } from '../piece-decoder';
-import { readExactly } from '../reading';
 import { refuse } from '../refusals';
 import type { Extents, PacketCoding } from '../track';
+import { readPacketGrid, scaled } from './packet-grid';
 import { type DecodeRun, loadPackets } from './packets';
 import { probe } from './probe';
 import { decodeInPlace, type Shape } from './repair';
 import { BLOCK_FRAMES, checkCoding, type Sound } from './sound';
 
-/** AAC's noise bands differ from one decoding to the next, so each piece takes over with a short fade. */
+/** The noise bands of AAC and Opus differ from one decoding to the next, so each piece takes over with a short fade. */
 const SEAM_FRAMES = 256;
 /** The piece in use, the one before it and the one being decoded. */
 const KEPT_PIECES = 3;
@@ -40,32 +39,28 @@ export async function openPacketSound(
   const load = (first: number, end: number): Promise<DecodeRun> =>
     loadPackets(source, coding, extents, decoder, first, end);
 
-  const sample = await probe(
-    async (first, end) => (await load(first, end))(first, end),
-    coding,
-    packetCount,
-    job,
-  );
+  const coreGrid = await readPacketGrid(source, coding, extents);
+  const decodeRun: DecodeRun = async (first, end) => (await load(first, end))(first, end);
+  const sample = await probe(decodeRun, coding, coreGrid, packetCount, job);
   const { sampleRate } = sample;
   const channels = sample.channels.length;
-  const packetFrames = (coding.packetFrames * sampleRate) / coding.sampleRate;
-  const frameCount =
-    (packetCount - 1) * packetFrames + ((await shortEnd(source, coding, extents)) ?? packetFrames);
-  const shape: Shape = { sampleRate, channels, packetFrames, frameCount };
+  const factor = sampleRate / coding.sampleRate;
+  const shape: Shape = { ...scaled(coreGrid, factor), sampleRate, channels };
+  const { frameOf, packetAt } = shape;
 
   const wantedFrames = Math.min(decoder.pieceSeconds * sampleRate, MAX_PIECE_SAMPLES / channels);
-  const piecePackets = Math.ceil(wantedFrames / packetFrames);
-  const pieceFrames = piecePackets * packetFrames;
-  const seamFrames = coding.codec === 'AAC' ? SEAM_FRAMES : 0;
+  const piecePackets = Math.ceil(wantedFrames / (factor * coding.packetFrames));
+  const startOf = (index: number): number => frameOf(index * piecePackets);
+  const seamFrames = ['AAC', 'Opus'].includes(coding.codec) ? SEAM_FRAMES : 0;
   const kept = new Map<number, Promise<Float32Array[]>>();
 
-  /** A piece's frames, and one packet's more to fade into the next from. */
+  /** A piece's frames, and a few more to fade into the next from. */
   async function decodePiece(index: number): Promise<Float32Array[]> {
     const own = index * piecePackets;
     const first = Math.max(0, own - coding.preRoll);
-    const end = Math.min(own + piecePackets + 1, packetCount);
+    const end = packetAt(startOf(index + 1) + seamFrames) + 1;
     const sound = await decodeInPlace(await load(first, end), shape, first, end);
-    return sound.map((samples) => samples.subarray((own - first) * packetFrames));
+    return sound.map((samples) => samples.subarray(frameOf(own) - frameOf(first)));
   }
 
   function pieceAt(index: number): Promise<Float32Array[]> {
@@ -84,15 +79,20 @@ export async function openPacketSound(
     return piece;
   }
 
-  const mix = stereoMixer(channels, channels === 4 ? 'LRCc' : undefined);
+  const mix = stereoMixer(
+    channels,
+    channels === 4 && ['AAC', 'ALAC'].includes(coding.codec) ? 'LRCc' : undefined,
+  );
   return {
     codecName: coding.doubled === 'yes' ? 'HE-AAC' : coding.codec,
     sampleRate,
     channels,
-    frameCount,
+    frameCount: frameOf(packetCount),
     async *blocks(start, end) {
-      for (let index = Math.floor(start / pieceFrames); index * pieceFrames < end; index++) {
-        const origin = index * pieceFrames;
+      if (start >= end) return;
+      for (let index = Math.floor(packetAt(start) / piecePackets); startOf(index) < end; index++) {
+        const origin = startOf(index);
+        const pieceFrames = startOf(index + 1) - origin;
         let from = Math.max(0, start - origin);
         const to = Math.min(pieceFrames, end - origin);
         const before = index > 0 && from < seamFrames ? pieceAt(index - 1) : undefined;
@@ -101,8 +101,9 @@ export async function openPacketSound(
         if (origin + pieceFrames < end) void pieceAt(index + 1);
         if (before) {
           const tails = await before;
+          const tailStart = origin - startOf(index - 1);
           const seamEnd = Math.min(seamFrames, to);
-          yield mix((i) => crossFade(tails[i].subarray(pieceFrames), piece[i]).subarray(from, seamEnd));
+          yield mix((i) => crossFade(tails[i].subarray(tailStart), piece[i]).subarray(from, seamEnd));
           from = seamEnd;
         }
         for (; from < to; from += BLOCK_FRAMES) {
@@ -111,18 +112,6 @@ export async function openPacketSound(
       }
     },
   };
-}
-
-/** The frames in a track's last packet, where it has fewer than the others. */
-async function shortEnd(
-  source: ByteSource,
-  { codec, packetFrames }: PacketCoding,
-  { offsets, sizes }: Extents,
-): Promise<number | undefined> {
-  if (codec !== 'ALAC') return undefined;
-  const last = sizes.length - 1;
-  const frames = alacShortFrames(await readExactly(source, offsets[last], Math.min(sizes[last], 8)));
-  return frames && frames < packetFrames ? frames : undefined;
 }
 
 function crossFade(leaving: Float32Array, coming: Float32Array): Float32Array {

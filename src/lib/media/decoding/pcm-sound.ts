@@ -3,7 +3,7 @@ import type { ByteSource } from '@/lib/bytes';
 import { stereoMixer } from '../codecs/layouts';
 import { readExtents } from '../reading';
 import type { Extents, PcmCoding } from '../track';
-import { BLOCK_FRAMES, checkCoding, type Sound } from './sound';
+import { BLOCK_FRAMES, checkCoding, firstAbove, type Sound } from './sound';
 
 const READ_BYTES = 512 << 10;
 
@@ -52,14 +52,4 @@ export function openPcmSound(source: ByteSource, coding: PcmCoding, extents: Ext
       }
     },
   };
-}
-
-function firstAbove(sorted: number[], value: number): number {
-  let low = 0;
-  for (let high = sorted.length; low < high;) {
-    const middle = (low + high) >> 1;
-    if (sorted[middle] > value) high = middle;
-    else low = middle + 1;
-  }
-  return low;
 }

@@ -1,13 +1,8 @@
+import type { PacketGrid } from './packet-grid';
 import type { DecodeRun } from './packets';
 
 /** What a healthy run of packets decodes to. */
-export type Shape = {
-  sampleRate: number;
-  channels: number;
-  packetFrames: number;
-  /** Of the whole track, whose last packet may be a short one. */
-  frameCount: number;
-};
+export type Shape = PacketGrid & { sampleRate: number; channels: number };
 
 /** Bounds the time that a badly damaged piece can take. What is left of it then stays silent. */
 const MAX_DECODES = 48;
@@ -24,7 +19,7 @@ export async function decodeInPlace(
   first: number,
   end: number,
 ): Promise<Float32Array[]> {
-  const frameOf = (packet: number): number => Math.min(packet * shape.packetFrames, shape.frameCount);
+  const { frameOf, packetAt } = shape;
   let decodes = 0;
 
   /** The longest run that starts at `from` and decodes whole. */
@@ -41,7 +36,7 @@ export async function decodeInPlace(
         to = to === stoppedAt ? to + 1 : tooFar > end ? end : (to + tooFar) >> 1;
       } else {
         tooFar = to;
-        const reached = from + Math.floor(frames / shape.packetFrames);
+        const reached = packetAt(frameOf(from) + frames);
         const isHint = stoppedAt === 0 && reached > best.to && reached < to;
         if (isHint) stoppedAt = reached;
         to = isHint ? reached : (best.to + tooFar) >> 1;
@@ -74,7 +69,7 @@ export async function decodeInPlace(
   }
 }
 
-/** An MP3 may change between mono and stereo on its way. */
+/** HE-AAC may turn from mono to stereo on its way. */
 function withChannels(sound: Float32Array[], count: number): Float32Array[] {
   return Array.from({ length: count }, (_, channel) => sound[channel] ?? sound[0]);
 }

@@ -40,7 +40,7 @@ export function onTimeline(sound: PcmSource, edits: Edit[]): PcmSource {
   };
 }
 
-function* silence(frames: number): Iterable<Stereo> {
+export function* silence(frames: number): Iterable<Stereo> {
   for (let left = frames; left > 0; left -= BLOCK_FRAMES) {
     const zeros = new Float32Array(Math.min(left, BLOCK_FRAMES));
     yield { left: zeros, right: zeros };

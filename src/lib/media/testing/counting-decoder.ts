@@ -18,15 +18,23 @@ function framesIn({ codec, bytes, sampleRate }: Piece): number {
   return frames;
 }
 
+let buzz = new Float32Array(0);
+
 /**
- * Stands in for a decoder where only the readers are under test: it gives silence of the length that a piece
+ * Stands in for a decoder where only the readers are under test: it gives a buzz of the length that a piece
  * claims, at once, with no ffmpeg.
  */
 export const countingDecoder: PieceDecoder = {
   codecs: ['AAC', 'ALAC', 'MP3'],
   pieceSeconds: 4,
   async decode(piece) {
-    const silence = new Float32Array(framesIn(piece));
-    return { sampleRate: piece.sampleRate, channels: [silence, silence] };
+    const frames = framesIn(piece);
+    if (frames > buzz.length) {
+      buzz = new Float32Array(frames).fill(0.1, 1, 2);
+      for (let filled = 2; filled < frames; filled *= 2)
+        buzz.set(buzz.subarray(0, Math.min(filled, frames - filled)), filled);
+    }
+    const samples = buzz.subarray(0, frames);
+    return { sampleRate: piece.sampleRate, channels: [samples, samples] };
   },
 };

@@ -3,6 +3,7 @@ import { memorySource } from '@/lib/bytes';
 import { createJob } from '@/lib/job';
 
 import { readContainer } from '../containers/read-container';
+import { READER_VERSION } from '../reader-version';
 
 export const text = (letters) => Buffer.from(letters, 'latin1');
 export const join = (...parts) =>
@@ -57,7 +58,7 @@ export const asHeAac = (file) => patched(file, '\x13\x90\x56\xe5\x00', 0, [0x2b,
 
 export async function firstTrack(file) {
   const { tracks } = await readContainer(memorySource(file), createJob());
-  return tracks[0]();
+  return (await tracks[0](READER_VERSION)).parts[0];
 }
 
 /** An M4A's AAC packets in a CAF, as Apple's tools write it. */

@@ -7,17 +7,24 @@ import { addEqualSamples, addTiming, endTick, type Samples } from './sample-tabl
 /** What the samples of a track's fragments have unless they say otherwise. */
 type Defaults = { ticks: number; size: number };
 
-/**
- * Adds the samples that a fragmented file keeps for track `trackId` in its `moof` boxes.
- * It gives the time in seconds at which the earliest track starts, which a recorded stream has far from 0.
- */
+/** A file that ends this close to the end of a fragment was being closed, and had no more to come. */
+const CLOSING_BYTES = 1024;
+
+export type Fragments = {
+  /** When the earliest track starts, which a recorded stream has far from 0. */
+  startSeconds: number;
+  /** Whether the file ends well inside a fragment. */
+  isCutOff: boolean;
+};
+
+/** Adds the samples that a fragmented file keeps for track `trackId` in its `moof` boxes. */
 export async function readFragments(
   reader: BoxReader,
   moov: Box,
   traks: { id: number; timescale: number }[],
   trackId: number,
   samples: Samples,
-): Promise<number> {
+): Promise<Fragments> {
   const trackDefaults = new Map<number, Defaults>();
   for (const trex of all(await reader.inside(await reader.children(moov), 'mvex'), 'trex')) {
     const fields = await reader.fields(trex, 24);
@@ -26,9 +33,14 @@ export async function readFragments(
 
   const { size } = reader.source;
   let startSeconds = samples.timings.length > 0 ? 0 : Infinity;
+  let promisedEnd = 0;
   for (let at = moov.end, box; (box = await reader.boxAt(at, size)); at = box.end) {
-    if (box.end > size && ['moof', 'mdat'].includes(box.type)) throw refuse.cutOff();
+    if (box.type === 'mdat') promisedEnd = Math.max(promisedEnd, box.end);
     if (box.type !== 'moof') continue;
+    if (box.end > size) {
+      promisedEnd = Infinity;
+      break;
+    }
     reader.job.report(at / size);
     // Where the samples listed so far end, which is where the next lie unless they say otherwise.
     let dataEnd = at;
@@ -53,6 +65,7 @@ export async function readFragments(
       dataEnd = base;
       for (const trun of all(boxes, 'trun')) {
         dataEnd = readRun(await reader.fields(trun), base, dataEnd, defaults, tick, own);
+        promisedEnd = Math.max(promisedEnd, dataEnd);
         if (own) tick = endTick(own);
       }
       if (own && timescale && own.extents.sizes.length > MAX_PACKETS) {
@@ -60,7 +73,20 @@ export async function readFragments(
       }
     }
   }
-  return Number.isFinite(startSeconds) ? startSeconds : 0;
+  return {
+    startSeconds: Number.isFinite(startSeconds) ? startSeconds : 0,
+    isCutOff: promisedEnd > size + CLOSING_BYTES,
+  };
+}
+
+/** The length that a fragmented file says it has, in ticks of the movie's time scale, and 0 if it does not say. */
+export async function promisedTicks(reader: BoxReader, moov: Box[]): Promise<number> {
+  const mehd = find(await reader.inside(moov, 'mvex'), 'mehd');
+  const fields = await reader.fields(mehd ?? find(moov, 'mvhd'), 32);
+  const isWide = fields.u32() >>> 24 === 1;
+  if (!mehd) fields.skip(isWide ? 20 : 12);
+  // All ones stand for an unknown length.
+  return Math.max(0, isWide ? fields.i64() : fields.i32());
 }
 
 /** Reads one run of samples, adds them to `own` if they are our track's, and gives the offset after them. */

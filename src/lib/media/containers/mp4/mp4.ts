@@ -1,14 +1,17 @@
 import type { ByteSource } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
 
-import { refuse } from '../../refusals';
-import type { Container, Track } from '../../track';
+import { withUndeclaredSbr } from '../../codecs/he-aac';
+import { withPacketLengths } from '../../codecs/packet-lengths';
+import { isFirstReader } from '../../reader-version';
+import { checkWhole, refuse } from '../../refusals';
+import { type Container, decodedSeconds, type Track } from '../../track';
 import { keepPresent } from '../packet-list';
 import { afterDates, all, type Box, BoxReader, find } from './boxes';
-import { readFragments } from './fragments';
+import { promisedTicks, readFragments } from './fragments';
 import { readSampleEntry } from './sample-entry';
-import { readSampleTable } from './sample-table';
-import { readTags } from './tags';
+import { evenTicks, readSampleTable } from './sample-table';
+import { readGapless, readTags } from './tags';
 import { readEdits, withGaps } from './timing';
 
 const PROTECTED_ENTRIES = ['enca', 'encv', 'drms', 'drmi', 'aavd'];
@@ -35,26 +38,55 @@ export async function readMp4(source: ByteSource, job: Job): Promise<Container> 
   if (traks.length === 0) throw refuse.damaged();
   if (traks.some(({ entry }) => entry && PROTECTED_ENTRIES.includes(entry.type))) throw refuse.drm();
 
-  const { gapless, ...tags } = await readTags(reader, moov);
   const isFragmented = find(moov, 'mvex') !== undefined;
 
-  async function readTrack({ id, timescale, boxes, table, entry }: Trak): Promise<Track> {
+  async function readTrack(
+    { id, timescale, boxes, table, entry }: Trak,
+    readerVersion: number,
+  ): Promise<Track> {
     if (!entry || timescale === 0) throw refuse.damaged();
     const { frameBytes, codingOf } = await readSampleEntry(reader, entry, timescale);
     const samples = await readSampleTable(reader, table, frameBytes, timescale);
-    const startSeconds = isFragmented ? await readFragments(reader, moovBox, traks, id, samples) : 0;
-    const coding = await codingOf(samples.extents);
-    keepPresent(source, coding, samples.extents);
-    const timing = { movieTimescale, timescale, isFragmented, startSeconds, gapless };
+    const { extents, timings } = samples;
+    const { startSeconds, isCutOff } = isFragmented
+      ? await readFragments(reader, moovBox, traks, id, samples)
+      : { startSeconds: 0, isCutOff: false };
+    if (isCutOff && extents.sizes.length === 0) throw refuse.cutOff();
+
+    let coding = await codingOf(extents);
+    // A recorder that is stopped short leaves up to a whole fragment unwritten.
+    keepPresent(source, coding, extents, isFragmented ? Infinity : undefined);
+    if (coding.codec !== 'PCM') {
+      const ticks = evenTicks(samples);
+      coding = await withPacketLengths(
+        source,
+        coding,
+        extents,
+        ticks && (ticks * coding.sampleRate) / timescale,
+        job,
+      );
+      if (!isFirstReader(readerVersion)) coding = await withUndeclaredSbr(source, coding, extents);
+    }
+    if (isCutOff)
+      checkWhole(decodedSeconds({ coding, extents }), (await promisedTicks(reader, moov)) / movieTimescale);
+
+    const gapless = coding.codec === 'AAC' ? await readGapless(reader, moov) : undefined;
+    const timing = { movieTimescale, timescale, isFragmented, startSeconds, gapless, readerVersion };
     const edits = await readEdits(reader, find(await reader.inside(boxes, 'edts'), 'elst'), coding, timing);
-    return { coding, extents: samples.extents, edits: withGaps(edits, samples.timings, timescale, coding) };
+    return { parts: [{ coding, extents, edits: withGaps(edits, timings, timescale, coding) }], isCutOff };
   }
 
   const sounds = traks.filter(({ handler }) => handler === 'soun');
   const ordered = [true, false].flatMap((wanted) => sounds.filter(({ isEnabled }) => isEnabled === wanted));
   const kind = (await hasMovingPicture(reader, traks)) ? 'video' : 'audio';
   const ext = brand === 'qt  ' ? 'mov' : kind === 'audio' ? 'm4a' : brand.startsWith('M4V') ? 'm4v' : 'mp4';
-  return { ext, kind, tags, tracks: ordered.map((trak) => () => readTrack(trak)) };
+  return {
+    ext,
+    kind,
+    hasIndex: !isFragmented,
+    readTags: () => readTags(reader, moov, kind === 'video'),
+    tracks: ordered.map((trak) => (readerVersion) => readTrack(trak, readerVersion)),
+  };
 }
 
 async function findMovie(reader: BoxReader): Promise<{ brand: string; moovBox: Box }> {

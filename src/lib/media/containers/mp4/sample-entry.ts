@@ -2,8 +2,10 @@ import { type Box, type BoxReader, find } from './boxes';
 import { aacCoding, readStreamDescriptor } from '../../codecs/aac';
 import { alacCoding } from '../../codecs/alac';
 import { nameOfCode, nameOfObjectType } from '../../codecs/codec-names';
+import { flacCoding } from '../../codecs/flac';
 import { appleLayout } from '../../codecs/layouts';
 import { mp3Coding, mp3Header } from '../../codecs/mp3';
+import { opusCoding } from '../../codecs/opus';
 import { appleSampleFormat, floats, integers, unsignedBytes } from '../../codecs/sample-formats';
 import { refuse } from '../../refusals';
 import type { Coding, Extents } from '../../track';
@@ -60,6 +62,8 @@ export async function readSampleEntry(
   };
 
   if (type === 'alac') return known(alacCoding((await content('alac')).subarray(4)));
+  if (type === 'fLaC') return known(flacCoding((await content('dfLa')).subarray(4)));
+  if (type === 'Opus') return known(opusCoding(await content('dOps')));
   if (type === '.mp3' || type === 'ms\0U') return mp3;
   if (type === 'mp4a') {
     const { objectType, config } = readStreamDescriptor((await content('esds')).subarray(4));

@@ -18,6 +18,12 @@ export function endTick({ timings }: Samples): number {
   return last ? last.start + last.count * last.ticks : 0;
 }
 
+/** The one length of all samples but the last, if they have one. */
+export function evenTicks({ timings }: Samples): number | undefined {
+  const body = timings[timings.length - 1]?.count === 1 ? timings.slice(0, -1) : timings;
+  return body.every(({ ticks }) => ticks === body[0].ticks) ? body[0]?.ticks : undefined;
+}
+
 export function addTiming({ timings }: Samples, start: number, count: number, ticks: number): void {
   const last = timings[timings.length - 1];
   if (last?.ticks === ticks && last.start + last.count * ticks === start) last.count += count;
