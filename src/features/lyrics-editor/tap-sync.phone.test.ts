@@ -70,8 +70,7 @@ test('at the song’s end it stops, and offers Finish where Play would start aga
 });
 
 test('it can be slowed to 70%, and the editor plays at full speed afterwards', async () => {
-  const rates = () =>
-    new Set(fakePlayers.open.filter(({ playing }) => playing).map(({ playbackRate }) => playbackRate));
+  const rates = () => new Set(fakePlayers.open.filter(({ playing }) => playing).map(({ head }) => head.rate));
   await paste('one');
   await press('Tap-sync');
   for (let step = 0; step < 6; step++) await press('Slower');
