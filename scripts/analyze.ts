@@ -13,6 +13,7 @@ import { openMedia } from '@/lib/media/open-media';
 import { Refusal } from '@/lib/refusal';
 import { writeStems } from '@/lib/stems/write-stems';
 
+import { songFields } from './analyze/facts';
 import { fitLyrics, LYRICS_OPTIONS, lyricsToFit } from './analyze/lyrics';
 import { type MixOptions, mixFields } from './analyze/mix';
 import { fileStore, openFile } from './node/file-store';
@@ -32,12 +33,11 @@ type Options = {
 async function analyzeSong(
   source: ByteSource,
   name: string,
-  { out, settings, lyrics }: Options,
+  { out, settings, lyrics, encoding }: Options,
 ): Promise<object> {
   const job = createJob();
   const { facts, pcm } = await openMedia(source, name, pieceDecoder, job);
-  const { title, kind, durationMs, channels, sampleRate } = facts;
-  const line = { title, kind, durationMs, channels, sampleRate };
+  const line = songFields(facts, encoding);
   if (out === undefined) return { ...line, isMono: await judgeMono(pcm, job) };
 
   // A new folder each time, so that no earlier stems are replaced.

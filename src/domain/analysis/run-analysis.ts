@@ -14,8 +14,10 @@ import {
 } from '@/domain/projects/projects-slice';
 import { withSourcePcm } from '@/domain/projects/source-pcm';
 import { librarySwept } from '@/domain/projects/sweep';
+import { keepVoiceCurve } from '@/domain/voice-curve/voice-curve-actions';
 import { abortedWhen } from '@/lib/aborted-when';
 import { StorageFull } from '@/lib/bytes';
+import type { VoiceLevels } from '@/lib/dsp/voice-levels';
 import { Cancelled, createJob, partOf, type Job } from '@/lib/job';
 import { logError } from '@/lib/log';
 import { files } from '@/lib/platform/files/files';
@@ -29,8 +31,15 @@ import { loadPreviewSettings } from './preview-settings';
 
 function fieldsOf(stems: Stems): ProjectChanges {
   if (stems.isMono) return { ...NO_STEMS, isMono: true, originalUri: stems.original };
-  const { accompaniment, guide, guideGain } = stems;
-  return { ...NO_STEMS, isMono: false, accompanimentUri: accompaniment, guideUri: guide, guideGain };
+  const { accompaniment, guide, guideGain, loudnessGain } = stems;
+  return {
+    ...NO_STEMS,
+    isMono: false,
+    accompanimentUri: accompaniment,
+    guideUri: guide,
+    guideGain,
+    loudnessGain,
+  };
 }
 
 /** Writes new stems into a folder of its own, and only then makes them the project's. */
@@ -46,10 +55,12 @@ function makeStems(project: Project, isQueued: boolean, job: Job): AppThunk {
 
     const folder = `${projectFolder(id)}/${randomUUID()}`;
     let earlier: Project;
+    let levels: VoiceLevels | undefined;
     try {
       const stems = await withSourcePcm(project, partOf(job, 0, 0), (pcm) =>
-        writeStems(pcm, settings, files, folder, job),
+        writeStems(pcm, settings, files, folder, job, (measured) => (levels = measured)),
       );
+      if (levels) await dispatch(keepVoiceCurve(id, levels));
       await job.checkpoint();
       earlier = selectProject(getState(), id) ?? project;
       await dispatch(
