@@ -8,6 +8,8 @@ const MOST_STEP = 0.4;
 const ATTACK_WEIGHT = 0.1;
 const ONSET_WEIGHT = 0.1;
 const LONG_STEP_WEIGHT = 1;
+/** A word begins with its consonant, a little before the voice is heard to rise. */
+const LEAD_MS = 40;
 
 /**
  * For each frame, how much it looks like the start of a line: a sharp rise, with more voice after it than before.
@@ -19,9 +21,10 @@ export function startEvidence({ frameMs, presence, onset, attack }: VoiceCurve):
   const capped = (step: number): number =>
     step > MOST_STEP ? MOST_STEP : step < -MOST_STEP ? -MOST_STEP : step;
   const evidence = new Float32Array(presence.length);
-  for (let i = 0; i < evidence.length; i++) {
+  const lead = Math.round(LEAD_MS / frameMs);
+  for (let i = lead; i < evidence.length; i++) {
     const steps = capped(stepAt(sums, i, short)) + LONG_STEP_WEIGHT * capped(stepAt(sums, i, long));
-    evidence[i] = steps + ATTACK_WEIGHT * attack[i] + ONSET_WEIGHT * onset[i];
+    evidence[i - lead] = steps + ATTACK_WEIGHT * attack[i] + ONSET_WEIGHT * onset[i];
   }
   return evidence;
 }

@@ -3,7 +3,7 @@ import { clamp } from '@/lib/numbers';
 import { hasWords, isTimed, type Line } from '../line';
 import type { VoiceCurve } from './curve';
 import { startEvidence } from './evidence';
-import { indexOfMost } from './series';
+import { bell, indexOfMost, sumOf } from './series';
 
 export const MAX_OFFSET_MS = 10_000;
 
@@ -11,6 +11,8 @@ export const MAX_OFFSET_MS = 10_000;
 const FEWEST_STARTS = 4;
 /** People who time the same song differ by this much, so a smaller change would be no improvement. */
 const CLOSE_ENOUGH_MS = 150;
+/** A file's times scatter about the truth by this much. */
+const SCATTER_MS = 70;
 /** Scores this near the best are the sides of its own peak. */
 const PEAK_MS = 500;
 /** The best must beat every other peak by this many times the error that chance gives a score. */
@@ -34,6 +36,14 @@ function shiftScores(
   return scores.map((sum) => sum / starts.length);
 }
 
+function blurred(scores: Float64Array, spread: number): Float64Array {
+  const reach = Math.ceil(2 * spread);
+  const weights = bell(spread, reach);
+  return scores.map((score, centre) =>
+    sumOf(weights.map((weight, at) => weight * (scores[centre + at - reach] ?? score))),
+  );
+}
+
 function meanAndSpread(values: Float32Array): { mean: number; spread: number } {
   let [sum, squares] = [0, 0];
   for (let i = 0; i < values.length; i++) {
@@ -44,16 +54,30 @@ function meanAndSpread(values: Float32Array): { mean: number; spread: number } {
   return { mean, spread: Math.sqrt(Math.max(0, squares / values.length - mean * mean)) };
 }
 
+function startsOf(lines: readonly Line[]): number[] {
+  return [
+    ...new Set(
+      lines
+        .filter(hasWords)
+        .filter(isTimed)
+        .map(({ startMs }) => startMs),
+    ),
+  ];
+}
+
+/** Whether enough lines have a start for `fitOffset` to find anything. */
+export function canFit(lines: readonly Line[]): boolean {
+  return startsOf(lines).length >= FEWEST_STARTS;
+}
+
 /** The offset that puts the lines' starts on the voice: `offsetMs` itself if that does, and `null` in doubt. */
 export function fitOffset(lines: readonly Line[], curve: VoiceCurve, offsetMs = 0): number | null {
   const { frameMs } = curve;
-  const timed = lines.filter(hasWords).filter(isTimed);
-  const starts = [...new Set(timed.map(({ startMs }) => Math.round(startMs / frameMs)))];
-  if (starts.length < FEWEST_STARTS) return null;
-
+  if (!canFit(lines)) return null;
+  const starts = startsOf(lines).map((ms) => Math.round(ms / frameMs));
   const evidence = startEvidence(curve);
   const reach = Math.ceil(MAX_OFFSET_MS / frameMs);
-  const scores = shiftScores(evidence, starts, -reach, reach);
+  const scores = blurred(shiftScores(evidence, starts, -reach, reach), SCATTER_MS / frameMs);
   const best = indexOfMost(scores);
   const others = scores.filter((_, at) => Math.abs(at - best) * frameMs > PEAK_MS);
   const { mean, spread } = meanAndSpread(evidence);

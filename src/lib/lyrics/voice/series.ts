@@ -30,6 +30,15 @@ export function stepAt(sums: Float64Array, at: number, span: number): number {
   return (sums[at + span < last ? at + span : last] - 2 * sums[at] + sums[at > span ? at - span : 0]) / span;
 }
 
+/** The weights of a bell curve with a deviation of `spread` places, `reach` places to either side. They sum to 1. */
+export function bell(spread: number, reach: number): Float64Array {
+  const weights = new Float64Array(2 * reach + 1).map((_, at) =>
+    Math.exp(-0.5 * ((at - reach) / spread) ** 2),
+  );
+  const total = sumOf(weights);
+  return weights.map((weight) => weight / total);
+}
+
 export function indexOfMost(values: ArrayLike<number>): number {
   let best = 0;
   for (let i = 1; i < values.length; i++) if (values[i] > values[best]) best = i;

@@ -3,7 +3,7 @@ import { settle } from '../timing';
 import { withStart } from '../word-times';
 import type { VoiceCurve } from './curve';
 import { startEvidence } from './evidence';
-import { indexOfMost, sumOf, weightedMedian } from './series';
+import { bell, indexOfMost, sumOf, weightedMedian } from './series';
 
 /** How late taps may be on the whole. Wireless earphones add their delay to the singer's. */
 const LATENESS_MS = { least: -250, most: 700 };
@@ -22,11 +22,8 @@ function oddsNear(curve: VoiceCurve): (centre: number) => Float64Array {
   const likely = startEvidence(curve).map((evidence) => Math.exp(TRUST * evidence));
   const chance = sumOf(likely) / likely.length;
   const reach = Math.floor(REACH_MS / curve.frameMs);
-  const bell = Float64Array.from({ length: 2 * reach + 1 }, (_, at) =>
-    Math.exp(-0.5 * (((at - reach) * curve.frameMs) / SCATTER_MS) ** 2),
-  );
-  const scale = 1 / (chance * sumOf(bell));
-  return (centre) => bell.map((weight, at) => weight * scale * (likely[centre + at - reach] ?? 1));
+  const weights = bell(SCATTER_MS / curve.frameMs, reach);
+  return (centre) => weights.map((weight, at) => (weight * (likely[centre + at - reach] ?? 1)) / chance);
 }
 
 /** The move, in frames, that best takes back the taps' common lateness. `null` if no voice is near them. */
