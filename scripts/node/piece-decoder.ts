@@ -3,12 +3,25 @@ import type { Codec } from '@/lib/media/track';
 
 import { runFfmpeg } from './ffmpeg';
 
-const DEMUXERS: Record<Codec, string> = { AAC: 'mov', ALAC: 'mov', FLAC: 'flac', MP3: 'mp3', Opus: 'ogg' };
+export const DEMUXERS: Record<Codec, string> = {
+  AAC: 'mov',
+  ALAC: 'mov',
+  FLAC: 'flac',
+  MP3: 'mp3',
+  Opus: 'ogg',
+};
 const TO_FLOATS = ['-map_metadata', '-1', '-c:a', 'pcm_f32le', '-f', 'wav', 'pipe:1'];
 
 /** Decodes a whole small file, up to its first damaged packet as the phones' decoder does. */
-export async function decodeWithFfmpeg(bytes: Uint8Array, demuxer: string): Promise<DecodedPiece | null> {
-  const { output } = await runFfmpeg(['-xerror', '-f', demuxer, '-i', 'pipe:0', ...TO_FLOATS], bytes);
+export async function decodeWithFfmpeg(
+  bytes: Uint8Array,
+  demuxer: string,
+  options: string[] = [],
+): Promise<DecodedPiece | null> {
+  const { output } = await runFfmpeg(
+    ['-xerror', ...options, '-f', demuxer, '-i', 'pipe:0', ...TO_FLOATS],
+    bytes,
+  );
   const start = output.indexOf('data', 36) + 8;
   if (start < 8 || start >= output.length) return null;
   const count = output.readUInt16LE(22);

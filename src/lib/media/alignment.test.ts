@@ -3,7 +3,7 @@ import * as fc from 'fast-check';
 import { compare, largestDifference, readAll } from './testing/compare';
 import { formNamed, FORMS } from './testing/forms';
 import { open, shortPieces } from './testing/open';
-import { makeTestMedia } from '../../../scripts/test-media/test-media';
+import { makeFile } from './testing/remembered';
 
 test.concurrent.each(FORMS)('$name lines up with its signal to the sample', async (form) => {
   const { facts, pcm } = await open(await form.make(), `song.${form.ext}`);
@@ -20,6 +20,7 @@ test.each([
   'm4a: AAC',
   'm4a: HE-AAC',
   'm4a: ALAC',
+  'm4a: FLAC',
   'mp3: variable rate',
   'mp3: a low rate that borrows much',
   'mp3: MPEG-2.5',
@@ -34,11 +35,12 @@ test.each([
 describe.each([
   ['AAC with noise bands', 'm4a', '-b:a 24k -aac_pns 1'],
   ['MP3', 'mp3', ''],
+  ['Opus', 'mp4', '-c:a libopus'],
   ['interleaved PCM', 'mov', '-c:a pcm_s24be'],
   ['resampled PCM', 'wav', '-ar 96000'],
 ])('%s', (_, ext, output) => {
   test('gives the same frames in any range as from start to end', async () => {
-    const { pcm } = await open(await makeTestMedia(ext, { output }), `a.${ext}`);
+    const { pcm } = await open(await makeFile(ext, { output }), `a.${ext}`);
     const whole = await readAll(pcm);
     const frame = fc.integer({ min: 0, max: pcm.frameCount });
     // The second example starts inside a seam of the AAC.

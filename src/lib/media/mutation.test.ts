@@ -65,6 +65,12 @@ describe.each([
   'caf: AAC',
   'caf: ALAC',
   'mp3: variable rate',
+  'mp3: a jingle at another rate first',
+  'm4a: raw AAC',
+  'm4a: HE-AAC declared only in its packets',
+  'm4a: Opus whose packets vary in length',
+  'm4a: 5.1 Opus',
+  'caf: FLAC',
 ])('%s', (name) => {
   let file;
   beforeAll(async () => {

@@ -4,16 +4,26 @@ import { Cancelled, createJob } from '@/lib/job';
 import { NAMED_EXTENSIONS } from './limits';
 import { openMedia } from './open-media';
 import { readAll } from './testing/compare';
-import { firstTrack, join, junk, le32, patched, withDamage, withEdits } from './testing/edit-bytes';
+import {
+  be32,
+  box,
+  firstTrack,
+  join,
+  junk,
+  le32,
+  patched,
+  withDamage,
+  withEdits,
+} from './testing/edit-bytes';
 import { formNamed } from './testing/forms';
 import { open, shortPieces } from './testing/open';
-import { makeTestMedia } from '../../../scripts/test-media/test-media';
+import { makeFile } from './testing/remembered';
 
 const refusal = (reason, words) => ({ reason, message: expect.stringContaining(words) });
-const make = (ext, output = '', more = {}) => makeTestMedia(ext, { output, ...more });
+const make = (ext, output = '', more = {}) => makeFile(ext, { output, ...more });
 const half = (file) => file.subarray(0, (file.length >> 1) + 1);
 
-test.each(['song.flac', 'song.wav.txt', 'song', 'wav'])(
+test.each(['song.flac', 'song.wav.txt', 'song.3GP'])(
   '%s is refused with the accepted types',
   async (name) => {
     await expect(open(await make('wav'), name)).rejects.toMatchObject(
@@ -26,7 +36,6 @@ test.each([
   ['flac', 'FLAC'],
   ['ogg', 'Ogg'],
   ['mka', 'Matroska'],
-  ['aac', 'raw AAC'],
   ['ts', 'MPEG video stream'],
 ])('a .%s under an accepted name is named for what it is', async (ext, name) => {
   await expect(open(await make(ext), 'a.mp3')).rejects.toMatchObject(refusal('unsupported-type', name));
@@ -34,8 +43,8 @@ test.each([
 
 test.each([
   ['mp4', '-c:a ac3', 'Dolby Digital (AC-3)'],
-  ['mp4', '-c:a libopus', 'Opus'],
-  ['mp4', '-c:a flac -strict -2', 'FLAC'],
+  ['mp4', '-c:a libopus -ac 3 -mapping_family 255', 'Opus with no usual speaker layout'],
+  ['wav', '-c:a aac', 'AAC inside WAV'],
   ['mov', '-c:a adpcm_ima_qt', 'IMA ADPCM'],
   ['wav', '-c:a adpcm_ms', 'Microsoft ADPCM'],
   ['aiff', '-c:a adpcm_ima_qt', 'IMA ADPCM'],
@@ -46,6 +55,35 @@ test.each([
   await expect(open(await make(ext, output), `a.${ext}`)).rejects.toMatchObject(
     refusal('unsupported-codec', name),
   );
+});
+
+test.each([
+  ['flac', 'no extension and holds FLAC'],
+  [undefined, 'no sound that can be recognised'],
+])('a file with no extension that holds %s is refused for its type', async (ext, words) => {
+  await expect(open(ext ? await make(ext) : junk(50_000), 'song')).rejects.toMatchObject(
+    refusal('unsupported-type', words),
+  );
+});
+
+test.each([
+  [[[1500, 1024, 2]], '2 times the speed'],
+  [
+    [
+      [500, 1024],
+      [4000, 23_074, 0.125],
+    ],
+    '0.125 times the speed',
+  ],
+])('an edit at another speed is refused by name', async (edits, words) => {
+  await expect(open(withEdits(await make('m4a'), edits), 'a.m4a')).rejects.toMatchObject(
+    refusal('unsupported-codec', words),
+  );
+});
+
+test('a silent track does not stand in for one that cannot be decoded', async () => {
+  const file = await make('mov', '-map 0:a -map 0:a -filter:a:0 volume=0 -c:a:1 ac3');
+  await expect(open(file, 'a.mov')).rejects.toMatchObject(refusal('unsupported-codec', 'AC-3'));
 });
 
 test('ALAC is refused by name where the platform lacks it', async () => {
@@ -102,6 +140,18 @@ describe('the limit', () => {
     expect(read.mock.calls.reduce((sum, [, length]) => sum + length, 0)).toBeLessThan(long.size / 4);
   });
 
+  test('counts all the parts of a joined MP3', async () => {
+    const parts = [8000, 12_000].map(async (sampleRate) => {
+      const clip = await make('mp3', '-b:a 8k -write_xing 0', { sampleRate, channels: 1 });
+      const { offsets, sizes } = (await firstTrack(clip)).extents;
+      // Both come to a byte a millisecond.
+      return Buffer.alloc(720_000, clip.subarray(offsets[0], offsets[0] + sizes[0]));
+    });
+    await expect(open(join(...(await Promise.all(parts))), 'a.mp3')).rejects.toMatchObject(
+      refusal('too-long', '24:00'),
+    );
+  });
+
   test('goes by what an edit list presents', async () => {
     const file = await make('m4a');
     expect((await open(withEdits(file, [[9e6, 1024]]), 'a.m4a')).facts.durationMs).toBeLessThan(3100);
@@ -121,16 +171,30 @@ describe('an unreadable file', () => {
     await expect(open(half(await make(ext)), name)).rejects.toMatchObject(refusal('unreadable', 'cut off'));
   });
 
-  test.each([
-    'mp4: AAC at 48 kHz, index first',
-    'mp4: fragmented',
-    'caf: AAC',
-    'caf: ALAC',
-    'mov: fragmented PCM',
-  ])('%s, cut off', async (name) => {
-    await expect(open(half(await formNamed(name).make()), 'a.mp4')).rejects.toMatchObject(
+  test.each(['mp4: AAC at 48 kHz, index first', 'mp4: fragmented', 'caf: AAC', 'caf: ALAC', 'm4a: FLAC'])(
+    '%s, cut off',
+    async (name) => {
+      await expect(open(half(await formNamed(name).make()), 'a.mp4')).rejects.toMatchObject(
+        refusal('unreadable', 'cut off'),
+      );
+    },
+  );
+
+  test('a fragmented file that lacks much of the length that it states', async () => {
+    const file = patched(await formNamed('m4a: fragmented for DASH').make(), 'mvhd', 20, be32(60_000));
+    await expect(open(file.subarray(0, -2000), 'a.m4a')).rejects.toMatchObject(
       refusal('unreadable', 'cut off'),
     );
+  });
+
+  test.each([
+    ['years', [63, 0], 0],
+    ['ten hours', [0, 36_000 * 44_100], 1e6],
+    ['more than its bytes could hold', [0, 5000 * 44_100], 0],
+  ])('a time stamp that jumps by %s is damage, not length', async (_, stamp, spareBytes) => {
+    const file = patched(await formNamed('m4a: fragmented for DASH').make(), 'tfdt', 8, be32(...stamp));
+    const padded = join(file, box('free', Buffer.alloc(spareBytes)));
+    await expect(open(padded, 'a.m4a')).rejects.toMatchObject(refusal('unreadable', 'damaged'));
   });
 
   test('a download that was filled only at its start', async () => {

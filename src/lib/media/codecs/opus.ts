@@ -1,23 +1,32 @@
 import { Fields } from '../reading';
 import { refuse } from '../refusals';
 import type { PacketCoding } from '../track';
-import { join, letters, words } from './bytes';
+import { type Bytes, join, letters, words } from './bytes';
 
 /** Whatever it was made from, Opus decodes to this rate and counts its frames in it. */
 const RATE = 48_000;
 const USUAL_PACKET_FRAMES = 960;
 const MAX_PACKET_FRAMES = 5760;
-const MAX_CHANNELS = 8;
 const FAMILY = { monoOrStereo: 0, surround: 1 };
+const WIDEST = 8;
+/** By the count of channels: where Opus keeps each one of the usual order. */
+const PLACES = [
+  [],
+  [0],
+  [0, 1],
+  [0, 2, 1],
+  [0, 1, 2, 3],
+  [0, 2, 1, 3, 4],
+  [0, 2, 1, 5, 3, 4],
+  [0, 2, 1, 6, 5, 3, 4],
+  [0, 2, 1, 7, 5, 6, 3, 4],
+];
 
-/** Ogg's header for the stream. It asks for no frames to be skipped, so that a decoder trims nothing. */
-function codingOf(channels: number, gain: number, mapping: ArrayLike<number>): PacketCoding {
-  const [family] = Array.from(mapping);
-  const mostChannels = family === FAMILY.monoOrStereo ? 2 : family === FAMILY.surround ? MAX_CHANNELS : 0;
-  if (channels > mostChannels) throw refuse.codec('Opus with no usual speaker layout');
+/** Its set-up bytes are Ogg's header. That asks for no frames to be skipped, so that a decoder trims nothing. */
+function codingOf(channels: number, gain: number, mapping: Bytes, decodedChannels = channels): PacketCoding {
   const config = join(
     letters('OpusHead'),
-    [1, channels, 0, 0],
+    [1, decodedChannels, 0, 0],
     words([RATE], true),
     [gain, gain >> 8],
     mapping,
@@ -27,8 +36,22 @@ function codingOf(channels: number, gain: number, mapping: ArrayLike<number>): P
 }
 
 /** For a container that gives only the count of channels. */
-export const plainOpusCoding = (channels: number): PacketCoding =>
-  codingOf(channels, 0, [FAMILY.monoOrStereo]);
+export function plainOpusCoding(channels: number, gain = 0): PacketCoding {
+  if (channels > 2) throw refuse.codec('Opus with no usual speaker layout');
+  return codingOf(channels, gain, [FAMILY.monoOrStereo]);
+}
+
+/**
+ * The phones' decoder loses or swaps the channels of every surround layout but 7.1. So each is declared as 7.1,
+ * with its own channels coming out first. The spare ones repeat the first, since ffmpeg mishandles silent ones.
+ */
+function surroundCoding(channels: number, gain: number, fields: Fields): PacketCoding {
+  const streamCounts = fields.take(2);
+  const sources = fields.take(channels);
+  const widened = new Uint8Array(WIDEST).fill(sources[0]);
+  PLACES[channels].forEach((place, index) => (widened[PLACES[WIDEST][index]] = sources[place]));
+  return codingOf(channels, gain, join([FAMILY.surround], streamCounts, widened), WIDEST);
+}
 
 /** Reads MP4's OpusSpecificBox. */
 export function opusCoding(box: Uint8Array): PacketCoding {
@@ -36,8 +59,13 @@ export function opusCoding(box: Uint8Array): PacketCoding {
   const channels = fields.u8();
   const primingFrames = fields.u16();
   const gain = fields.skip(4).u16();
-  const mapping = fields.take(box[fields.at] === FAMILY.monoOrStereo ? 1 : 3 + channels);
-  return { ...codingOf(channels, gain, mapping), primingFrames };
+  const family = fields.u8();
+  const isMapped =
+    channels <= 2 ? family !== FAMILY.monoOrStereo : family === FAMILY.surround && channels <= WIDEST;
+  return {
+    ...(isMapped ? surroundCoding(channels, gain, fields) : plainOpusCoding(channels, gain)),
+    primingFrames,
+  };
 }
 
 /** How many frames the packet with this start holds. */

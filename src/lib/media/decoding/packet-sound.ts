@@ -43,7 +43,8 @@ export async function openPacketSound(
   const decodeRun: DecodeRun = async (first, end) => (await load(first, end))(first, end);
   const sample = await probe(decodeRun, coding, coreGrid, packetCount, job);
   const { sampleRate } = sample;
-  const channels = sample.channels.length;
+  // Opus is decoded with channels to spare. For the others only decoding tells the count.
+  const channels = coding.codec === 'Opus' ? coding.channels : sample.channels.length;
   const factor = sampleRate / coding.sampleRate;
   const shape: Shape = { ...scaled(coreGrid, factor), sampleRate, channels };
   const { frameOf, packetAt } = shape;

@@ -26,19 +26,20 @@ const EDGE_SECONDS = 0.06;
 
 /**
  * `parts` are `[at, until, from]` in seconds: where the signal plays in the song, and from what time of its own.
+ * A fourth number is a part's own count of channels.
  * Gives, for the worst part, the shift in frames at which it fits best, and the largest error with no shift.
  * A click, or a shift by one frame, is an error of 0.06 or more.
  */
 export function compare(sides, sampleRate, { parts, channels = 2 }) {
   const worst = { shift: 0, error: 0 };
-  for (const [at, until, from] of parts) {
+  for (const [at, until, from, ownChannels = channels] of parts) {
     const first = Math.round((at + EDGE_SECONDS) * sampleRate);
     const end = Math.round((until - EDGE_SECONDS) * sampleRate);
     const shifts = [0, -1, 1];
     const energies = [0, 0, 0];
     sides.forEach((samples, side) => {
       for (let i = first; i < end; i++) {
-        const wanted = mixAt(i / sampleRate - at + from, side, channels);
+        const wanted = mixAt(i / sampleRate - at + from, side, ownChannels);
         worst.error = Math.max(worst.error, Math.abs(samples[i] - wanted));
         for (let k = 0; k < 3; k++) energies[k] += (samples[i + shifts[k]] - wanted) ** 2;
       }

@@ -1,3 +1,4 @@
+import { flacFrames } from '../codecs/flac';
 import { mp3Header } from '../codecs/mp3';
 import type { Piece, PieceDecoder } from '../piece-decoder';
 import { Fields } from '../reading';
@@ -10,8 +11,33 @@ function fieldAfter(bytes: Uint8Array, mark: string, offset: number): number {
   }
 }
 
+/** The last page of an Ogg file counts all its frames. */
+function oggFrames(piece: Uint8Array): number {
+  let frames = 0;
+  for (let at = 0; at < piece.length;) {
+    frames = new Fields(piece, true).skip(at + 6).u32();
+    const segments = piece.subarray(at + 27, at + 27 + piece[at + 26]);
+    at += segments.reduce((sum, size) => sum + size, 27 + segments.length);
+  }
+  return frames;
+}
+
+/** A packet is taken to start wherever the first one's header is seen again, whatever its length. */
+function flacPieceFrames(piece: Uint8Array): number {
+  const first = piece.indexOf(0xff, 42);
+  let frames = 0;
+  for (let at = first; at >= 0; at = piece.indexOf(0xff, at + 1)) {
+    const isAlike =
+      ((piece[at + 2] ^ piece[first + 2]) & 15) + ((piece[at + 3] ^ piece[first + 3]) & 15) === 0;
+    if (isAlike) frames += flacFrames(piece.subarray(at, at + 16)) ?? 0;
+  }
+  return frames;
+}
+
 function framesIn({ codec, bytes, sampleRate }: Piece): number {
   const piece = new Uint8Array(bytes);
+  if (codec === 'Opus') return oggFrames(piece);
+  if (codec === 'FLAC') return flacPieceFrames(piece);
   if (codec !== 'MP3') return (fieldAfter(piece, 'mdhd', 20) * sampleRate) / fieldAfter(piece, 'mdhd', 16);
   let frames = 0;
   for (let at = 0, header; (header = mp3Header(piece, at)); at += header.bytes) frames += header.frames;
@@ -25,7 +51,7 @@ let buzz = new Float32Array(0);
  * claims, at once, with no ffmpeg.
  */
 export const countingDecoder: PieceDecoder = {
-  codecs: ['AAC', 'ALAC', 'MP3'],
+  codecs: ['AAC', 'ALAC', 'FLAC', 'MP3', 'Opus'],
   pieceSeconds: 4,
   async decode(piece) {
     const frames = framesIn(piece);

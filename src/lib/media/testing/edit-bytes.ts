@@ -33,9 +33,13 @@ export function withBox(bytes, [type, ...rest], change) {
   throw new Error(`No ${type} box`);
 }
 
-/** Each edit is its length in milliseconds and its first tick, or -1 for a wait. */
+/** Each edit is its length in milliseconds, its first tick or -1 for a wait, and its speed. */
 export function withEdits(file, edits) {
-  const list = be32(0, edits.length, ...edits.flatMap(([ms, tick]) => [ms, tick, 0x10000]));
+  const list = be32(
+    0,
+    edits.length,
+    ...edits.flatMap(([ms, tick, speed = 1]) => [ms, tick, speed * 0x10000]),
+  );
   return withBox(file, ['moov', 'trak', 'edts', 'elst'], () => list);
 }
 
@@ -59,22 +63,6 @@ export const asHeAac = (file) => patched(file, '\x13\x90\x56\xe5\x00', 0, [0x2b,
 export async function firstTrack(file) {
   const { tracks } = await readContainer(memorySource(file), createJob());
   return (await tracks[0](READER_VERSION)).parts[0];
-}
-
-/** An M4A's AAC packets in a CAF, as Apple's tools write it. */
-export async function aacInCaf(m4a, { code, sampleRate, priming, frames }) {
-  const { offsets, sizes } = (await firstTrack(m4a)).extents;
-  const chunk = (id, ...parts) => join(id, be32(0, join(...parts).length), ...parts);
-  const esds = m4a.indexOf('esds');
-  const rate = Buffer.from(Float64Array.of(sampleRate).buffer).reverse();
-  const table = sizes.flatMap((size) => (size < 128 ? [size] : [0x80 | (size >> 7), size & 127]));
-  return join(
-    'caff\0\x01\0\0',
-    chunk('desc', rate, code, be32(0, 0, code === 'aach' ? 2048 : 1024, 2, 0)),
-    chunk('kuki', m4a.subarray(esds + 8, esds - 4 + m4a.readUInt32BE(esds - 4))),
-    chunk('pakt', be32(0, sizes.length, 0, frames, priming, 0), table),
-    chunk('data', be32(0), ...offsets.map((offset, i) => m4a.subarray(offset, offset + sizes[i]))),
-  );
 }
 
 /** A plain 16-bit WAV in the big-endian form. */

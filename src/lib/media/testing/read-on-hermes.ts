@@ -26,7 +26,10 @@ export async function main(_, files) {
         (sum, side) => checksum(new Int32Array(side.buffer), sum),
         0,
       );
-      results[name] = { facts, pieces, samples };
+      const [cover, lyricsBytes] = [facts.cover?.bytes, facts.lyricsBytes].map((bytes) =>
+        checksum(bytes ?? [], 0),
+      );
+      results[name] = { facts: { ...facts, cover, lyricsBytes }, pieces, samples };
     } catch (error) {
       if (!(error instanceof Refusal)) throw error;
       results[name] = { reason: error.reason, message: error.message };
