@@ -4,13 +4,13 @@ import { randomUUID } from 'expo-crypto';
 import { showToast } from '@/components/ui/toast';
 import { transact } from '@/lib/db/database';
 import { appendLines, type Edited, type Lines, type NewId } from '@/lib/lyrics/edits';
-import { isTimed, type Line } from '@/lib/lyrics/line';
+import { isTimed, MAX_OFFSET_MS, type Line } from '@/lib/lyrics/line';
 import { clamp } from '@/lib/numbers';
 import { Refusal } from '@/lib/refusal';
 import { changeStored } from '@/store/saving';
 import type { AppThunk } from '@/store/store';
 
-import { MAX_OFFSET_MS, type Lyrics } from './lyrics';
+import type { Lyrics } from './lyrics';
 import { readLyrics, writeLyrics } from './lyrics-queries';
 import { edited, lyricsLoaded, selectLyrics, type Edit } from './lyrics-slice';
 
@@ -70,14 +70,6 @@ export function putLines(
     };
     const edit = (_: Lines, newId: NewId): Edited => appendLines(kept, added, newId);
     return dispatch(editLines(projectId, edit, { changes: { ...fresh, ...changes } })) !== undefined;
-  };
-}
-
-/** Gives a project lines from outside the editor, in place of any that it has. Undo brings those back. */
-export function giveLyrics(projectId: string, lines: readonly Line[]): AppThunk<Promise<boolean>> {
-  return async (dispatch) => {
-    await dispatch(loadLyrics(projectId));
-    return dispatch(putLines(projectId, { lines }, 'replace'));
   };
 }
 

@@ -2,11 +2,8 @@ import { randomUUID } from 'expo-crypto';
 
 import { query, type Db } from '@/lib/db/database';
 import { loadSettings, saveSettings } from '@/lib/db/rows';
-import { logError } from '@/lib/log';
 import { appendLines, type Lines } from '@/lib/lyrics/edits';
 import { isTimed, type LyricLine } from '@/lib/lyrics/line';
-import { parseLyrics } from '@/lib/lyrics/files/parse';
-import { Refusal } from '@/lib/refusal';
 
 import { NO_LYRICS, type Lyrics, type NewLyrics } from './lyrics';
 
@@ -85,14 +82,4 @@ export async function insertLyrics(db: Db, projectId: string, lyrics: NewLyrics)
   const { lines } = appendLines([], lyrics.lines, randomUUID);
   const isFitDue = lyrics.offsetMs === undefined && lines.some(isTimed);
   await writeLyrics(db, projectId, { ...NO_LYRICS, isFitDue, ...lyrics, lines });
-}
-
-/** Gives a new project the lyrics from its file's tags. Those past the limits are left out: the song still imports. */
-export async function insertTagLyrics(db: Db, projectId: string, text: string): Promise<void> {
-  try {
-    await insertLyrics(db, projectId, { lines: parseLyrics(text) });
-  } catch (error) {
-    if (!(error instanceof Refusal)) throw error;
-    logError('Reading the lyrics in a file’s tags', error);
-  }
 }

@@ -12,9 +12,11 @@ export type LyricsEntry = {
   future: Version[];
   /** Names the run of edits, such as keystrokes in one line, that the last undo step is still gathering. */
   run?: string;
+  /** Says what the last undo step did, if the app worked it out and the singer has yet to dismiss it. */
+  report?: string;
 };
 
-export type Edit = { changes: Partial<Lyrics>; run?: string };
+export type Edit = { changes: Partial<Lyrics>; run?: string; report?: string };
 
 type For<Payload = object> = PayloadAction<{ projectId: string } & Payload>;
 
@@ -36,6 +38,7 @@ function travel(entry: LyricsEntry, from: 'past' | 'future', to: 'past' | 'futur
     [from]: entry[from].slice(0, -1),
     [to]: [...entry[to], versionOf(entry.now)],
     run: undefined,
+    report: undefined,
   };
 }
 
@@ -68,21 +71,23 @@ export const lyricsSlice = createSlice({
       const entry = { now: lyrics, past: [], future: [] };
       return { [projectId]: entry, ...original(draft) };
     },
-    edited: onEntry<Edit>((entry, { changes, run }) => ({
+    edited: onEntry<Edit>((entry, { changes, run, report }) => ({
       ...entry,
       now: { ...entry.now, isFitDue: staysDue(entry.now, changes), ...changes },
       past: run && run === entry.run ? entry.past : [...entry.past, versionOf(entry.now)].slice(-UNDO_DEPTH),
       future: [],
       run,
+      report,
     })),
     /** A change that is no undo step. */
     noted: onEntry<{ changes: Partial<Omit<Lyrics, keyof Version>> }>((entry, { changes }) => ({
       ...entry,
       now: { ...entry.now, ...changes },
     })),
+    reportDismissed: onEntry((entry) => ({ ...entry, report: undefined })),
     undone: onEntry((entry) => travel(entry, 'past', 'future')),
     redone: onEntry((entry) => travel(entry, 'future', 'past')),
   },
 });
 
-export const { lyricsLoaded, edited, noted, undone, redone } = lyricsSlice.actions;
+export const { lyricsLoaded, edited, noted, reportDismissed, undone, redone } = lyricsSlice.actions;

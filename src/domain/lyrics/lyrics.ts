@@ -12,6 +12,8 @@ export type Lyrics = Version & {
   draft: string;
   /** Timed lyrics have arrived, and are still to be fitted to the voice. */
   isFitDue: boolean;
+  /** Lyrics that came with the song and wait for their encoding to be chosen, in Base64, or empty. */
+  undecoded: string;
 };
 
 export type NewLyrics = Partial<Omit<Lyrics, 'lines'>> & { lines: readonly Line[] };
@@ -23,6 +25,5 @@ export const NO_LYRICS: Lyrics = {
   language: '',
   draft: '',
   isFitDue: false,
+  undecoded: '',
 };
-
-export const MAX_OFFSET_MS = 10_000;

@@ -6,9 +6,9 @@ import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
 import { useLiveRegion } from '@/hooks/use-live-region';
 import { formatSigned } from '@/lib/format';
+import { MAX_OFFSET_MS } from '@/lib/lyrics/line';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
-import { MAX_OFFSET_MS } from './lyrics';
 import { shiftOffset } from './lyrics-actions';
 
 /** Five parts share one row, so their text grows only a little. */

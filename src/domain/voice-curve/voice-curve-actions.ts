@@ -13,7 +13,7 @@ import { pause } from '@/lib/platform/ui/pause';
 import type { AppThunk } from '@/store/store';
 
 import { isUnsaved, loadCurve, saveCurve } from './stored-curve';
-import { makingEnded, makingProgressed } from './voice-curve-slice';
+import { makingProgressed, needEnded } from './voice-curve-slice';
 
 type Need = { result: Promise<VoiceCurve | undefined>; cancel(): void };
 
@@ -67,7 +67,7 @@ export function needVoiceCurve(id: string): AppThunk<Promise<VoiceCurve | undefi
       if (isOver) return;
       isOver = true;
       needs.delete(id);
-      dispatch(makingEnded(id));
+      dispatch(needEnded({ id, isMet: curve !== undefined }));
       resolve(curve);
     }
     const result = new Promise<VoiceCurve | undefined>((settle) => (resolve = settle));
@@ -76,6 +76,14 @@ export function needVoiceCurve(id: string): AppThunk<Promise<VoiceCurve | undefi
       .catch(tell)
       .then(end);
     return result;
+  };
+}
+
+/** The same, for a need that the singer did not voice. After a Cancel or a failure it makes none until the next launch. */
+export function wantVoiceCurve(id: string): AppThunk<Promise<VoiceCurve | undefined>> {
+  return async (dispatch, getState) => {
+    const project = selectProject(getState(), id);
+    return project && (getState().voiceCurve.isUnmet[id] ? loadCurve(project) : dispatch(needVoiceCurve(id)));
   };
 }
 

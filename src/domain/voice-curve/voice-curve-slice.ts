@@ -2,8 +2,13 @@ import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
 import type { RootState } from '@/store/store';
 
-/** How far along each curve is that is being made, from 0 to 1. The curves themselves are in their files. */
-type State = Record<string, number | undefined>;
+/** The curves themselves are in their files. */
+type State = {
+  /** How far along each curve is that is being made, from 0 to 1. */
+  progress: Record<string, number | undefined>;
+  /** The projects whose last need for a curve was cancelled or failed. */
+  isUnmet: Record<string, boolean | undefined>;
+};
 
 declare module '@/store/store' {
   interface RootState {
@@ -13,17 +18,19 @@ declare module '@/store/store' {
 
 export const voiceCurveSlice = createSlice({
   name: 'voiceCurve',
-  initialState: {} as State,
+  initialState: { progress: {}, isUnmet: {} } as State,
   reducers: {
     makingProgressed(state, { payload }: PayloadAction<{ id: string; progress: number }>) {
-      state[payload.id] = payload.progress;
+      state.progress[payload.id] = payload.progress;
     },
-    makingEnded(state, { payload: id }: PayloadAction<string>) {
-      delete state[id];
+    needEnded(state, { payload }: PayloadAction<{ id: string; isMet: boolean }>) {
+      delete state.progress[payload.id];
+      state.isUnmet[payload.id] = !payload.isMet;
     },
   },
 });
 
-export const { makingProgressed, makingEnded } = voiceCurveSlice.actions;
+export const { makingProgressed, needEnded } = voiceCurveSlice.actions;
 
-export const selectCurveProgress = (state: RootState, id: string): number | undefined => state.voiceCurve[id];
+export const selectCurveProgress = (state: RootState, id: string): number | undefined =>
+  state.voiceCurve.progress[id];

@@ -1,7 +1,7 @@
 import { randomUUID } from 'expo-crypto';
 
 import { SAVE_FAILED } from '@/components/ui/save-failure';
-import { insertTagLyrics } from '@/domain/lyrics/lyrics-queries';
+import { insertBroughtLyrics } from '@/domain/lyrics/brought-lyrics';
 import { NO_ASSETS } from '@/domain/projects/assets';
 import { NO_STEMS, projectFolder, type Project } from '@/domain/projects/project';
 import { insertProject } from '@/domain/projects/project-queries';
@@ -109,7 +109,7 @@ async function store(
   };
   await transact(async (db) => {
     await insertProject(db, project);
-    if (facts.lyrics) await insertTagLyrics(db, id, facts.lyrics);
+    await insertBroughtLyrics(db, id, facts);
   }).catch((cause) => {
     throw new NotStored(SAVE_FAILED, { cause });
   });

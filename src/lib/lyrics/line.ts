@@ -19,6 +19,7 @@ export type LyricLine = Line & { id: string };
 export type Timed<T extends Line> = T & { startMs: number };
 
 export const MAX_LINES = 2000;
+export const MAX_OFFSET_MS = 10_000;
 
 export const UNTIMED = { startMs: null, endMs: null } as const;
 

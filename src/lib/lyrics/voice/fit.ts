@@ -1,11 +1,9 @@
 import { clamp } from '@/lib/numbers';
 
-import { hasWords, isTimed, type Line } from '../line';
+import { hasWords, isTimed, MAX_OFFSET_MS, type Line } from '../line';
 import type { VoiceCurve } from './curve';
 import { startEvidence } from './evidence';
 import { bell, indexOfMost, sumOf } from './series';
-
-export const MAX_OFFSET_MS = 10_000;
 
 /** Fewer starts than this fit almost anywhere. */
 const FEWEST_STARTS = 4;

@@ -23,6 +23,11 @@ const FASTEST_SYLLABLE_MS = 120;
 /** The last word of a line is held for this many syllables more. */
 const HELD = 0.5;
 
+/** Whether a line has a start, but not all of the other times, which a curve could then give. */
+export function lacksTimes(line: Line): boolean {
+  return isTimed(line) && (line.endMs === null || !line.words?.every(({ startMs }) => startMs !== null));
+}
+
 /** Fills in the starts that were not given, from each given one to the next. */
 function filledIn(
   givenMs: (number | null)[],

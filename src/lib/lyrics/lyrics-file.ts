@@ -1,1 +1,0 @@
-export { isLyricsFile, LYRICS_EXTENSIONS, readLyricsFile } from './files/lyrics-file';

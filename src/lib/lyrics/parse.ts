@@ -1,1 +1,0 @@
-export { isStamped, parseLyrics } from './files/parse';
