@@ -1,4 +1,5 @@
 import { analysisSlice } from '@/domain/analysis/analysis-slice';
+import { queueSlice } from '@/domain/analysis/queue-slice';
 import { lyricsSlice } from '@/domain/lyrics/lyrics-slice';
 import { mixSlice } from '@/domain/mix/mix-slice';
 import { preferencesSlice } from '@/domain/preferences/preferences-slice';
@@ -13,5 +14,6 @@ export const SLICES = [
   preferencesSlice,
   projectsSlice,
   purchaseSlice,
+  queueSlice,
   voiceCurveSlice,
 ];

@@ -1,3 +1,4 @@
+import { runQueue } from '@/domain/analysis/queue';
 import { sweepLibrary } from '@/domain/projects/sweep';
 import { resumePendingPick } from '@/features/import/pending-pick';
 import type { AppThunk } from '@/store/store';
@@ -6,6 +7,7 @@ import type { AppThunk } from '@/store/store';
 export function tidyUp(): AppThunk<void> {
   return (dispatch) => {
     void dispatch(sweepLibrary());
+    void dispatch(runQueue());
     void resumePendingPick();
   };
 }

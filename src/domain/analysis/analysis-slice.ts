@@ -64,7 +64,7 @@ export function isActive(run: Run | undefined): boolean {
 export const selectRun = (state: RootState, id: string): Run | undefined => state.analysis.runs[id];
 
 export const selectIsAnalyzing = (state: RootState): boolean =>
-  Object.values(state.analysis.runs).some(isActive);
+  state.queue.turn !== null || Object.values(state.analysis.runs).some(isActive);
 
 export const selectPreviewSettings = (state: RootState, id: string): PreviewSettings | undefined =>
   state.analysis.settings[id];

@@ -1,5 +1,6 @@
 import { describeFailure } from '@/domain/projects/failure';
 import type { Project } from '@/domain/projects/project';
+import { countOf } from '@/lib/format';
 
 import type { Run } from './analysis-slice';
 
@@ -25,4 +26,20 @@ export function endingNotice(run: Run, before: Project, after: Project, isWatche
   return after.isMono
     ? `${song} turned out to be mono, so its vocal cannot be removed. It plays as it is.`
     : `${song} turned out to be stereo, so its vocal was reduced after all.`;
+}
+
+export function ranOutOfSpace(run: Run | undefined): boolean {
+  return run?.phase === 'failed' && run.failure.code === 'storage-full';
+}
+
+/** Sums up the runs of "Create all". It is empty if all were cancelled. */
+export function queueNotice(runs: (Run | undefined)[]): string {
+  const count = (phase: Run['phase']): number => runs.filter((run) => run?.phase === phase).length;
+  return [
+    count('finished') > 0 && `${countOf(count('finished'), 'song')} ready to sing.`,
+    count('failed') > 0 && `${countOf(count('failed'), 'song')} not finished.`,
+    runs.some(ranOutOfSpace) && 'Not enough storage. Free some space, then try again.',
+  ]
+    .filter(Boolean)
+    .join(' ');
 }

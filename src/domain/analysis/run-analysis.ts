@@ -47,7 +47,7 @@ function makeStems(project: Project, isQueued: boolean, job: Job): AppThunk {
   return async (dispatch, getState) => {
     const { id } = project;
     await librarySwept();
-    await dispatch(updateProject(id, { status: 'analyzing', progress: 0, failure: null }));
+    await dispatch(updateProject(id, { status: 'analyzing', progress: 0, failure: null, queuedAt: null }));
     const initial = isQueued ? getState().preferences.lastCancelSettings : undefined;
     const { previewStartMs: _, ...settings } = await dispatch(loadPreviewSettings(id, initial));
     if (!isQueued && !project.isMono) dispatch(changePreferences({ lastCancelSettings: settings }));
@@ -104,7 +104,7 @@ export function analyze(id: string, { isQueued = false } = {}): AppThunk {
     const isRepeat = stemPaths(before).length > 0;
     dispatch(runChanged({ id, run: { phase: 'running', isRepeat } }));
     // Shown before it is saved, so that the save limit counts the project from this moment.
-    dispatch(projectChanged({ id, changes: { status: 'analyzing', progress: 0 } }));
+    dispatch(projectChanged({ id, changes: { status: 'analyzing', progress: 0, queuedAt: null } }));
 
     const job = createJob({
       pause,

@@ -57,6 +57,15 @@ export function updateProjectRow(id: string, changes: ProjectChanges): Promise<v
   });
 }
 
+export function saveQueuedAt(ids: string[], queuedAt: string | null): Promise<unknown> {
+  return query((db) =>
+    db.runAsync('UPDATE projects SET queuedAt = ? WHERE id IN (SELECT value FROM json_each(?))', [
+      queuedAt,
+      JSON.stringify(ids),
+    ]),
+  );
+}
+
 /** Its assets' rows, lyrics and settings go with it. */
 export async function deleteProjectRow(id: string): Promise<void> {
   await query((db) => db.runAsync('DELETE FROM projects WHERE id = ?', [id]));

@@ -26,11 +26,13 @@ export const projectsSlice = createSlice({
     projectAdded: projects.addOne,
     /** Changes what is shown and saves nothing: for a running analysis's progress. */
     projectChanged: projects.updateOne,
+    projectsChanged: projects.updateMany,
     projectRemoved: projects.removeOne,
   },
 });
 
-export const { projectsLoaded, projectAdded, projectChanged, projectRemoved } = projectsSlice.actions;
+export const { projectsLoaded, projectAdded, projectChanged, projectsChanged, projectRemoved } =
+  projectsSlice.actions;
 
 const selectors = projects.getSelectors((state: RootState) => state.projects);
 

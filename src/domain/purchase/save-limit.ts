@@ -12,6 +12,10 @@ export function selectUnlocked(state: RootState): boolean {
   return state.preferences.unlocked;
 }
 
+export function selectIsFull(state: RootState, exceptId?: string): boolean {
+  return !selectUnlocked(state) && selectSlotsUsed(state, exceptId) >= FREE_SONGS;
+}
+
 export function describeSlots(used: number): string {
   return `${used} of ${FREE_SONGS} free songs used`;
 }

@@ -3,7 +3,7 @@ import { useState, type ReactElement } from 'react';
 import { useAppSelector } from '@/store/hooks';
 
 import { PurchaseSheet } from './purchase-sheet';
-import { FREE_SONGS, selectSlotsUsed, selectUnlocked } from './save-limit';
+import { selectIsFull } from './save-limit';
 
 type SaveGate = {
   /** Runs the action at once, or offers the purchase and runs it after the unlock. */
@@ -14,9 +14,7 @@ type SaveGate = {
 
 /** Holds the save limit. The song `projectId` is not counted, since it needs no second slot. */
 export function useSaveGate(projectId?: string): SaveGate {
-  const isFull = useAppSelector(
-    (state) => !selectUnlocked(state) && selectSlotsUsed(state, projectId) >= FREE_SONGS,
-  );
+  const isFull = useAppSelector((state) => selectIsFull(state, projectId));
   const [waiting, setWaiting] = useState<{ action: () => void }>();
   return {
     through: (action) => (isFull ? setWaiting({ action }) : action()),
