@@ -16,3 +16,11 @@ test('a library saved by a newer release is left untouched, and the screen says 
   expect(screen.getByText(/saved by a newer version/)).toBeOnTheScreen();
   expect(sqlite.rows('SELECT name FROM sqlite_master')).toEqual([]);
 });
+
+test('the back swipe starts only at the edge, so it takes no slider’s drag', async () => {
+  await launchApp();
+  await press('Settings');
+  await screen.findByRole('heading', { name: 'Settings' });
+  const screens = screen.UNSAFE_root.findAll(({ type }) => type === 'RNSScreen');
+  expect(screens.map(({ props }) => props.fullScreenSwipeEnabled)).toEqual(['false', 'false']);
+});

@@ -33,7 +33,13 @@ export function createStore(slices: readonly Slice[]): AppStore {
   const saves = new SaveQueue((status) => store.dispatch(saveStatusSlice.actions.changed(status)));
   const store: AppStore = configureStore({
     reducer: combineSlices(saveStatusSlice, ...slices) as Reducer<RootState>,
-    middleware: (defaults) => defaults({ thunk: { extraArgument: saves } }),
+    middleware: (defaults) =>
+      defaults({
+        thunk: { extraArgument: saves },
+        // In development these walk every song and lyric line at each step of a progress bar.
+        immutableCheck: false,
+        serializableCheck: false,
+      }),
   });
   return store;
 }
