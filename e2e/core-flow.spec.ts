@@ -31,15 +31,24 @@ test('acceptance 2: a 3-minute video opens Preview, is created, and plays after 
   let heard = await hearNext(page);
   expect(heard.lengthSeconds).toBeCloseTo(15, 2);
   expect(voiceShare(heard.file, { startSeconds: 54 })).toBeCloseTo(0.2, 1);
-  for (const [name, share] of Object.entries({ Original: 1, Guide: 0.8, Karaoke: 0.2 })) {
+  // Half of the test signal's power is its voice, so the karaoke is lifted by about 3 dB.
+  for (const [name, share, lift] of [
+    ['Original', 1, 1],
+    ['Guide', 0.8, 1],
+    ['Karaoke', 0.2, 1.38],
+  ]) {
     await sound(page, name).click();
     heard = await hearNext(page, heard);
     expect(voiceShare(heard.file, { startSeconds: 54 })).toBeCloseTo(share, 1);
+    expect(await page.evaluate(() => 1.5 * players().song.heardVolume)).toBeCloseTo(lift, 1);
   }
 
   await button(page, /^Create/).click();
   await page.waitForURL('**/lyrics/*');
-  await expectStoredCount(page, 0, 'tmp');
+  // The preview's files are gone, and the editor has its own one.
+  await expect(async () =>
+    expect(await storedFiles(page, 'tmp')).toEqual([expect.stringMatching(/_k0.wav$/)]),
+  ).toPass();
   expect(await heardNow(page)).toEqual([]);
 
   await openHome(page);
@@ -94,7 +103,7 @@ test('a changed setting and a dragged window are heard, and kept after a reload'
     await sound(page, 'Original').click();
     expect(voiceShare(file, { startSeconds: 25 })).toBeCloseTo(1, 1);
   }).toPass();
-  await expectStoredCount(page, 3, 'tmp');
+  await expectStoredCount(page, 1, 'tmp');
 
   await page.reload();
   await expect(slider(page, 'Vocal removal')).toHaveAttribute('aria-valuetext', '100%');

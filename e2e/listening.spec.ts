@@ -1,8 +1,10 @@
 import { button, createSong, importFile } from './support/app';
 import { lineRow, numberedLyrics, pasteLyrics } from './support/lyrics';
+import { hearNext } from './support/players';
 import { slider } from './support/sing';
 import { expect, test } from './support/test';
 import { makeTestMedia } from '../scripts/test-media/test-media';
+import { voiceShare } from '../src/testing/voice-share';
 
 const wav = async (options) => ({
   name: 'Song.wav',
@@ -12,15 +14,14 @@ const wav = async (options) => ({
 
 test('one line is heard with the voice in it, and stops where the next begins', async ({ page }) => {
   await createSong(page, await wav({ seconds: 20, sampleRate: 16_000 }));
-  await pasteLyrics(page, numberedLyrics(3, 4000));
+  await pasteLyrics(page, numberedLyrics(3, 3000));
   await lineRow(page, 2).click();
   await button(page, 'Hear line').click();
-  await page.waitForFunction(() => {
-    const { song, guide } = window.players();
-    return !song.paused && song.currentTime >= 8 && !guide.paused && guide.heardVolume > 0;
-  });
+  const { file, seconds } = await hearNext(page);
+  expect(seconds).toBeGreaterThan(5.9);
+  expect(voiceShare(file, { atSeconds: 6 })).toBeCloseTo(1, 1);
   await expect(button(page, 'Hear line')).toBeVisible();
-  expect(await page.evaluate(() => window.players().song.currentTime)).toBeCloseTo(12, 1);
+  expect(await page.evaluate(() => window.players().song.currentTime)).toBeCloseTo(9, 1);
 });
 
 test('a voice that is late on one side brings the wide-vocal suggestion, which sets the slider', async ({

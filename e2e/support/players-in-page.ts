@@ -8,22 +8,28 @@ declare global {
   interface Window {
     /** Every sound that the page has made. */
     sounds: Sound[];
-    /** The Sing screen's sounds, which it opens in this order. */
-    players(): Record<'song' | 'guide' | 'beats', Sound>;
+    /** The song's is the one that is turned up just now, so it changes at each hand-over. */
+    players(): Record<'song' | 'beats', Sound>;
     /** Every sound that is audible now. */
     heard(): Heard[];
+    /** A copy of all that the sounds send to the ear. */
+    output: GainNode;
   }
 }
 
 const BEATS_SECONDS = 3;
+/** A glide only nears its end. */
+const INAUDIBLE = 0.001;
 
 window.sounds = [];
 
 AudioContext.prototype.createMediaElementSource = function (this: AudioContext, mediaElement) {
   const source = new MediaElementAudioSourceNode(this, { mediaElement });
   let fader: GainNode | undefined;
-  source.connect = ((to: GainNode) =>
-    (fader = AudioNode.prototype.connect.call(source, to as never)!)) as never;
+  source.connect = ((to: GainNode) => {
+    (fader = to).connect((window.output ??= this.createGain()));
+    return AudioNode.prototype.connect.call(source, to as never);
+  }) as never;
   const sound = Object.defineProperties(mediaElement, {
     heardVolume: { get: () => (fader?.gain.value ?? 0) * mediaElement.volume },
     heardSeconds: { get: () => mediaElement.currentTime - (mediaElement.paused ? 0 : this.outputLatency) },
@@ -34,13 +40,15 @@ AudioContext.prototype.createMediaElementSource = function (this: AudioContext, 
 
 window.players = () => {
   const open = window.sounds.filter((sound) => sound.hasAttribute('src'));
-  const [song, guide] = open.filter(({ duration }) => duration !== BEATS_SECONDS);
-  return { song, guide, beats: open.find(({ duration }) => duration === BEATS_SECONDS)! };
+  const [song] = open
+    .filter(({ duration }) => duration !== BEATS_SECONDS)
+    .sort((a, b) => Number(a.paused) - Number(b.paused) || b.heardVolume - a.heardVolume);
+  return { song, beats: open.find(({ duration }) => duration === BEATS_SECONDS)! };
 };
 
 window.heard = () =>
   window.sounds
-    .filter(({ paused, heardVolume, heardSeconds }) => !paused && heardVolume > 0 && heardSeconds > 0)
+    .filter(({ paused, heardVolume, heardSeconds }) => !paused && heardVolume > INAUDIBLE && heardSeconds > 0)
     .map(({ src, heardSeconds, duration }) => ({
       address: src,
       seconds: heardSeconds,

@@ -11,12 +11,20 @@ export async function exposePlayers(page: Page): Promise<void> {
 
 export const heardNow = (page: Page): Promise<Heard[]> => page.evaluate(() => window.heard());
 
+async function fileAt(page: Page, address: string): Promise<Buffer> {
+  return bytesOf(await page.evaluateHandle(async (url) => (await fetch(url)).blob(), address));
+}
+
+/** What the song's player holds, playing or not. */
+export async function songFile(page: Page): Promise<Buffer> {
+  return fileAt(page, await page.evaluate(() => window.players().song.src));
+}
+
 /** Waits until one sound alone is audible, and it is not `last`. Gives it with its file. */
 export async function hearNext(page: Page, last?: Heard): Promise<Heard & { file: Buffer }> {
   let sounds: Heard[] = [];
   await expect
     .poll(async () => (sounds = await heardNow(page)).map(({ address }) => address !== last?.address))
     .toEqual([true]);
-  const blob = await page.evaluateHandle(async (address) => (await fetch(address)).blob(), sounds[0].address);
-  return { ...sounds[0], file: await bytesOf(blob) };
+  return { ...sounds[0], file: await fileAt(page, sounds[0].address) };
 }

@@ -11,6 +11,8 @@ export type JobOptions = {
   onProgress?: (fraction: number) => void;
   /** Hands the thread to whatever else is waiting for it. */
   pause?: () => Promise<void>;
+  /** How long it works between pauses. */
+  sliceMs?: number;
 };
 
 export class Cancelled extends Error {
@@ -21,14 +23,14 @@ export class Cancelled extends Error {
 
 const SLICE_MS = 16;
 
-export function createJob({ signal, onProgress, pause }: JobOptions = {}): Job {
-  let sliceEnd = Date.now() + SLICE_MS;
+export function createJob({ signal, onProgress, pause, sliceMs = SLICE_MS }: JobOptions = {}): Job {
+  let sliceEnd = Date.now() + sliceMs;
   let percent = -1;
   return {
     async checkpoint() {
       if (pause && Date.now() >= sliceEnd) {
         await pause();
-        sliceEnd = Date.now() + SLICE_MS;
+        sliceEnd = Date.now() + sliceMs;
       }
       if (signal?.aborted) throw new Cancelled();
     },

@@ -9,8 +9,9 @@ const MONO = { guideUri: null, guideGain: null, loudnessGain: null };
 /** With what each stem comes to at the ear. */
 function heard(changes, project = STEREO) {
   const levels = levelsOf(withChanges(DEFAULT_MIX, changes), project);
-  const { recipe, volume } = levels;
-  return { ...levels, accompaniment: recipe.accompaniment * volume, guide: recipe.guide * volume };
+  const { recipe, gain, master } = levels;
+  const volume = Math.min(1, gain * master);
+  return { ...levels, volume, accompaniment: recipe.accompaniment * volume, guide: recipe.guide * volume };
 }
 
 test('solo leaves the microphone on, and never silences a song that has no guide', () => {

@@ -3,12 +3,13 @@ import type { Recipe } from '@/lib/mix/recipe';
 
 import { FADER_RANGE, type MixSettings } from './mix';
 
-/** What a mix's settings come to. Each volume is from 0 to 1. */
+/** What a mix's settings come to. A player's full volume is 1. */
 export type Levels = {
   /** The louder stem is at 1, so that changes that keep the balance keep the recipe. */
   recipe: Recipe;
-  /** The song's player's. */
-  volume: number;
+  /** The song's player is at `gain` × `master`, or as near as it goes. */
+  gain: number;
+  master: number;
   beats: number;
   microphone: number;
   /** The player is at its full volume, so more Master does nothing. */
@@ -29,19 +30,25 @@ function recipeOf(accompaniment: number, guide: number, key: number): Recipe {
   return { accompaniment: share(accompaniment, louder), guide: share(guide, louder), key };
 }
 
-/**
- * The accompaniment is lifted towards the original's loudness, as far as the player can go with the faders
- * at 100%. Where the player can go no higher, all are scaled together so that the balance holds.
- */
+/** The accompaniment is lifted towards the original's loudness, as far as the player can go at 100%. */
+const liftOf = (loudnessGain: number | null): number => Math.min(loudnessGain ?? 1, FULL);
+
+/** The gain of one sound by itself, with its fader at 100%. Only an accompaniment has a `loudnessGain`. */
+export function plainGain(loudnessGain: number | null = null): number {
+  return liftOf(loudnessGain) / FULL;
+}
+
+/** Where the player can go no higher, all are scaled together so that the balance holds. */
 export function levelsOf(mix: MixSettings, { guideUri, loudnessGain }: StemFacts): Levels {
   const hasGuide = guideUri !== null;
-  const accompaniment = hasGuide && mix.guideSolo ? 0 : mix.accVol * Math.min(loudnessGain ?? 1, FULL);
+  const accompaniment = hasGuide && mix.guideSolo ? 0 : mix.accVol * liftOf(loudnessGain);
   const guide = hasGuide && !mix.guideMute ? mix.guideVol : 0;
   const louder = Math.max(accompaniment, guide);
   const scale = mix.masterVol / Math.max(FULL, louder * mix.masterVol);
   return {
     recipe: recipeOf(accompaniment, guide, mix.key),
-    volume: louder * scale,
+    gain: louder / FULL,
+    master: mix.masterVol,
     beats: scale,
     microphone: mix.micVol * scale,
     isMasterAtLimit: louder * mix.masterVol >= FULL,
@@ -51,5 +58,5 @@ export function levelsOf(mix: MixSettings, { guideUri, loudnessGain }: StemFacts
 /** The song with its voice as it was: the guide is put back at its first level. */
 export function originalLevels({ guideUri, guideGain }: StemFacts): Levels {
   const recipe = recipeOf(1, guideUri === null ? 0 : 1 / (guideGain ?? 1), 0);
-  return { recipe, volume: 1, beats: 0, microphone: 0, isMasterAtLimit: false };
+  return { recipe, gain: 1, master: 1, beats: 0, microphone: 0, isMasterAtLimit: false };
 }

@@ -39,11 +39,11 @@ export class Transport {
   phase: 'paused' | 'counting' | 'playing' = 'paused';
   /** 3, 2 and 1 while counting, else 0. */
   beatsLeft = 0;
+  loop: Loop | null = null;
   readonly durationMs: number;
 
   private readonly clock = new Clock();
   private picture?: Follower;
-  private loop: Loop | null = null;
   private countsIn = false;
   private untilMs = Infinity;
   private parking: Promise<unknown> = Promise.resolve();
@@ -69,6 +69,11 @@ export class Transport {
   /** 1 is as recorded. Positions are in the song's own time at every speed. */
   get speed(): number {
     return this.clock.speed;
+  }
+
+  /** How long the song's player stood still after it was last started. */
+  get startLagMs(): number {
+    return this.clock.startLagMs;
   }
 
   /** How long a beat of the count-in really lasts. */
@@ -111,6 +116,7 @@ export class Transport {
   setLoop(loop: Loop | null): void {
     this.loop = loop;
     if (this.isMoving) this.steer();
+    else this.notify();
   }
 
   /** A count that is under way keeps its pace. */

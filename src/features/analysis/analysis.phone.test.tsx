@@ -63,7 +63,9 @@ test('a video is imported, previewed and created, and plays after a restart', as
   expect(madeFiles()).toHaveLength(2);
   expect(shareIn(saved().accompanimentUri, { atSeconds: 177 })).toBeCloseTo(0.2, 1);
   expect(shareIn(saved().guideUri) / saved().guideGain).toBeCloseTo(0.8, 1);
-  await waitFor(() => expect([disk.filesIn('Documents/tmp'), disk.openHandles]).toEqual([[], 0]));
+  // The preview's files are gone, and the editor has its own one.
+  const left = () => [disk.filesIn('Documents/tmp'), disk.openHandles];
+  await waitFor(() => expect(left()).toEqual([[expect.stringMatching(/_k0.wav$/)], 0]));
 
   await launchApp();
   await press(/^Concert, 3:00, Ready/);

@@ -10,7 +10,7 @@ import { PlayButton } from '@/components/ui/play-button';
 import { Screen } from '@/components/ui/screen';
 import { SegmentedControl } from '@/components/ui/segmented-control';
 import { XStack, YStack } from '@/components/ui/stack';
-import { showToast, useToastsAtTop } from '@/components/ui/toast';
+import { useToastsAtTop } from '@/components/ui/toast';
 import { SIZE, SPACE } from '@/constants/theme';
 import {
   isActive,
@@ -20,26 +20,26 @@ import {
 } from '@/domain/analysis/analysis-slice';
 import { changePreviewSettings, loadPreviewSettings } from '@/domain/analysis/preview-settings';
 import { analyze } from '@/domain/analysis/run-analysis';
+import { useIsPlaying } from '@/domain/playback/use-transport';
 import { describeFailure, failureOf } from '@/domain/projects/failure';
 import { stemPaths, type Project } from '@/domain/projects/project';
 import { projectHref } from '@/domain/projects/project-routes';
 import { useSaveGate } from '@/domain/purchase/use-save-gate';
 import { useIsWide } from '@/hooks/use-is-wide';
-import { logError } from '@/lib/log';
 import { useAppDispatch, useAppSelector, useLoader } from '@/store/hooks';
 
 import { CancelControls } from './cancel-controls';
-import type { Sound } from './deck';
 import { ProjectSummary } from './project-summary';
 import { StemsNotice } from './stems-notice';
-import { useAudition } from './use-audition';
+import { usePreview } from './use-preview';
 import { WindowPicker } from './window-picker';
+import type { Heard } from './window-sounds';
 
 const SOUNDS = [
   { value: 'original', label: 'Original' },
   { value: 'karaoke', label: 'Karaoke' },
   { value: 'guide', label: 'Guide' },
-] as const satisfies { value: Sound; label: string }[];
+] as const satisfies { value: Heard; label: string }[];
 
 export function PreviewScreen({ project }: { project: Project }): ReactElement {
   const settings = useAppSelector((state) => selectPreviewSettings(state, project.id));
@@ -69,22 +69,14 @@ function Preview({ project, settings }: { project: Project; settings: PreviewSet
   const gate = useSaveGate(id);
   const isWide = useIsWide();
   const { height } = useWindowDimensions();
-  const [heard, setHeard] = useState<Sound>(isMono ? 'original' : 'karaoke');
-  const view = useAudition(project, settings, heard);
-  const { audition, isPlaying, failure } = view;
+  const [heard, setHeard] = useState<Heard>(isMono ? 'original' : 'karaoke');
+  const view = usePreview(project, settings, heard);
+  const { transport, failure } = view;
+  const isPlaying = useIsPlaying(transport);
   useToastsAtTop();
 
   function change(changes: Partial<PreviewSettings>): void {
     dispatch(changePreviewSettings(id, changes));
-  }
-
-  function playOrPause(): void {
-    if (isPlaying) audition?.pause();
-    else
-      audition?.play().catch((error) => {
-        logError('Playing the preview', error);
-        showToast('Sound cannot be played just now. Is a call going on?');
-      });
   }
 
   const song = (
@@ -130,8 +122,8 @@ function Preview({ project, settings }: { project: Project; settings: PreviewSet
         <PlayButton
           size={52}
           playing={isPlaying}
-          disabled={!audition || failure !== null}
-          onPress={playOrPause}
+          disabled={!transport || failure !== null}
+          onPress={() => transport?.toggle()}
         />
         <YStack flex={1}>
           <SegmentedControl

@@ -1,4 +1,4 @@
-import { useEffect, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { Adjustable } from '@/components/ui/adjustable';
@@ -8,14 +8,14 @@ import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { RADIUS } from '@/constants/theme';
 import { startRange } from '@/domain/analysis/preview-settings';
+import type { Transport } from '@/domain/playback/transport';
+import { useIsPlaying, usePosition } from '@/domain/playback/use-transport';
 import { usePalette } from '@/hooks/use-palette';
 import { formatDuration } from '@/lib/format';
-import { clamp } from '@/lib/numbers';
 import { PREVIEW_MS } from '@/lib/stems/preview';
 
-import { WAVEFORM_BARS, type Audition } from './audition';
-import type { AuditionView } from './use-audition';
 import { useDraft } from './use-draft';
+import { WAVEFORM_BARS, type PreviewView } from './use-preview';
 
 const EDGE = 2;
 /** Drawn to scale, the window on a long song would be too thin to see. */
@@ -28,7 +28,7 @@ type Props = {
   durationMs: number;
   startMs: number;
   onMove: (startMs: number) => void;
-  view: AuditionView;
+  view: PreviewView;
   height: number;
 };
 
@@ -68,7 +68,7 @@ export function WindowPicker({ durationMs, startMs, onMove, view, height }: Prop
           <View style={{ position: 'absolute', top: -EDGE, left: -left - EDGE, width, height }}>
             <Bars levels={levels} color={accent} />
           </View>
-          {view.audition && view.isPlaying && <Playhead audition={view.audition} lengthMs={lengthMs} />}
+          {view.transport && <Playhead transport={view.transport} />}
         </View>
       )}
     </View>
@@ -118,14 +118,10 @@ function Bars({ levels, color }: { levels: readonly number[]; color: string }): 
   );
 }
 
-function Playhead({ audition, lengthMs }: { audition: Audition; lengthMs: number }): ReactElement | null {
+function Playhead({ transport }: { transport: Transport }): ReactElement | null {
   const { text } = usePalette();
-  const [positionMs, setPositionMs] = useState<number>();
-  useEffect(() => {
-    const timer = setInterval(() => setPositionMs(audition.positionMs()), TICK_MS);
-    return () => clearInterval(timer);
-  }, [audition]);
-  if (positionMs === undefined) return null;
-  const left = `${clamp(positionMs / lengthMs, 0, 1) * 100}%` as const;
+  const positionMs = usePosition(transport, TICK_MS);
+  if (!useIsPlaying(transport)) return null;
+  const left = `${(positionMs / transport.durationMs) * 100}%` as const;
   return <View style={{ position: 'absolute', left, width: EDGE, height: '100%', backgroundColor: text }} />;
 }

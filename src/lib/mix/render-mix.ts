@@ -31,19 +31,21 @@ export async function* renderMix(
   }
 }
 
-/** Streams the whole mix into a WAV file. On a cancel or a failure nothing is left of it. */
+/** Streams the whole mix, or a range of it, into a WAV file. On a cancel or a failure nothing is left of it. */
 export function writeMix(
   stems: OpenStems,
   recipe: Recipe,
   store: FileStore,
   path: string,
   job: Job,
+  range: FrameRange = { start: 0, end: stems.accompaniment.frameCount },
 ): Promise<void> {
-  const { sampleRate, frameCount } = stems.accompaniment;
+  const { sampleRate } = stems.accompaniment;
+  const frameCount = range.end - range.start;
   return BatchedFile.write(store, path, async (file) => {
     file.add(wavHeader({ sampleRate, frameCount, channels: 2 }));
     let done = 0;
-    for await (const part of renderMix(stems, recipe, { start: 0, end: frameCount }, job)) {
+    for await (const part of renderMix(stems, recipe, range, job)) {
       file.add(part);
       if (file.isFull) await file.flush();
       job.report((done += part.length / 2) / frameCount);

@@ -33,16 +33,16 @@ class AudioPlayer extends SharedObject {
     this.later(() => {
       this.isLoaded = this.head.durationMs > 0;
       this.report({ error: this.isLoaded ? null : 'Source error' });
-    });
+    }, fakePlayers.delays.loadMs());
   }
 
-  private later(task) {
-    setTimeout(() => this.isReleased || task(), 0);
+  private later(task, ms = 0) {
+    setTimeout(() => this.isReleased || task(), ms);
   }
 
   private report(extra) {
-    const { isLoaded, isBuffering, playing, loop } = this;
-    this.emit('playbackStatusUpdate', { isLoaded, isBuffering, playing, loop, error: null, ...extra });
+    const { isLoaded, isBuffering, playing } = this;
+    this.emit('playbackStatusUpdate', { isLoaded, isBuffering, playing, error: null, ...extra });
   }
 
   get playing() {
@@ -74,19 +74,10 @@ class AudioPlayer extends SharedObject {
     this.gain = volume;
   }
 
-  get loop() {
-    return this.head.loops;
-  }
-
-  set loop(loops) {
-    this.use();
-    this.head.set({ loops });
-  }
-
   play() {
     this.use();
     this.isWanted = true;
-    this.head.set({ isRunning: true });
+    if (!this.playing) this.head.set({ isRunning: true, lateMs: fakePlayers.delays.startMs() });
     this.later(() => this.report());
   }
 
@@ -104,16 +95,22 @@ class AudioPlayer extends SharedObject {
     this.head.set({ rate });
   }
 
-  /** iOS lands only nearby unless it is given no tolerance. Android answers before it is ready. */
+  /**
+   * It runs on another thread. iOS lands only nearby unless it is given no tolerance, and Android answers
+   * before it is ready.
+   */
   async seekTo(seconds, before, after) {
+    await Promise.resolve();
     this.use();
     const isLoose = isIos && (before !== 0 || after !== 0);
-    this.head.set({ ms: (isLoose ? Math.floor(seconds) : seconds) * 1000, isRunning: this.isWanted });
+    const lateMs = fakePlayers.delays.seekMs();
+    this.head.set({ ms: (isLoose ? Math.floor(seconds) : seconds) * 1000, isRunning: this.isWanted, lateMs });
     this.isBuffering = !isIos;
     this.later(() => {
       this.isBuffering = false;
       this.report();
-    });
+    }, lateMs);
+    if (isIos && lateMs > 0) await new Promise((resolve) => setTimeout(resolve, lateMs));
   }
 
   remove() {}
@@ -133,11 +130,13 @@ const untouched = () => ({
   answer: 'granted',
   timesAsked: 0,
   mode: null,
+  /** How long a player takes to load, to seek, and to sound once told to. Each is asked every time. */
+  delays: { loadMs: () => 0, seekMs: () => 0, startMs: () => 0 },
 });
 
 /** The phone's side of expo-audio, for tests to look at and act on. */
 export const fakePlayers = {
-  /** Those not released. Each has `path`, `playing`, `volume`, `loop` and `currentTime`. */
+  /** Those not released. Each has `path`, `playing`, `volume` and `currentTime`. */
   get open() {
     return made.filter((player) => !player.isReleased);
   },

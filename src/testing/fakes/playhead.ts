@@ -3,7 +3,6 @@ import { clamp } from '@/lib/numbers';
 /** A place in a file that moves with the clock, real or fake. */
 export class Playhead {
   isRunning = false;
-  loops = false;
   rate = 1;
   private fromMs = 0;
   private since = 0;
@@ -16,15 +15,20 @@ export class Playhead {
 
   get ms() {
     const ms = this.fromMs + (this.isRunning ? Math.max(0, performance.now() - this.since) * this.rate : 0);
-    return this.loops ? ms % this.durationMs : Math.min(ms, this.durationMs);
+    return Math.min(ms, this.durationMs);
+  }
+
+  /** False while it is late. */
+  get isSounding() {
+    return this.isRunning && performance.now() >= this.since;
   }
 
   /** Changes any of its place, speed and running. It stands still for `lateMs` first. */
-  set({ ms = this.ms, isRunning = this.isRunning, rate = this.rate, loops = this.loops, lateMs = 0 }) {
+  set({ ms = this.ms, isRunning = this.isRunning, rate = this.rate, lateMs = 0 }) {
     const since = Math.max(performance.now() + lateMs, this.isRunning ? this.since : 0);
-    Object.assign(this, { fromMs: clamp(ms, 0, this.durationMs), isRunning, rate, loops, since });
+    Object.assign(this, { fromMs: clamp(ms, 0, this.durationMs), isRunning, rate, since });
     clearTimeout(this.ending);
-    if (!isRunning || loops) return;
+    if (!isRunning) return;
     this.ending = setTimeout(
       () => {
         this.set({ ms: this.durationMs, isRunning: false });

@@ -1,24 +1,28 @@
 import type { AudioPlayer } from 'expo-audio';
 import type { VideoPlayer, VideoView } from 'expo-video';
 
+import { type Fader, steppedFader } from './glide';
+
 /** What the libraries leave unsaid about a player. */
 export type Internals = { isSeeking(): boolean };
 
 /** A sound's player with its way out to the ear. */
 export type SoundInternals = Internals & {
-  setVolume(volume: number): void;
+  setVolume: Fader;
   /** How far what is heard lags the position that the player gives. */
   delayMs(): number;
   release(): void;
 };
 
 export function adoptSound(player: AudioPlayer): SoundInternals {
+  const setVolume = steppedFader((volume) => void (player.volume = volume));
   return {
     // Android answers a seek at once, and then buffers.
     isSeeking: () => player.isBuffering,
-    setVolume: (volume) => void (player.volume = volume),
+    setVolume,
     delayMs: () => 0,
-    release: () => {},
+    // This ends a glide, whose next step would find the player gone.
+    release: () => setVolume(0, false),
   };
 }
 

@@ -3,12 +3,10 @@ import type { VideoPlayer, VideoView } from 'expo-video';
 
 import { logError } from '@/lib/log';
 
+import { GLIDE_MS } from './glide';
 import type { Internals, SoundInternals } from './player-internals';
 
-/**
- * Every sound leaves through this one context. By themselves, two elements that are started together
- * can come out a whole buffer apart, which is 23 ms in Chromium. A context's buffer is half of that.
- */
+/** Every sound leaves through this one context, so that two cross-fade on one clock, however busy the page is. */
 let output: AudioContext | undefined;
 let soundCount = 0;
 
@@ -37,7 +35,11 @@ export function adoptSound(player: AudioPlayer): SoundInternals {
   element.addEventListener('play', wake);
   return {
     ...adopt(element),
-    setVolume: (volume) => void (fader.gain.value = volume),
+    setVolume(volume, glides) {
+      // Five time constants leave less than a hundredth of the way.
+      if (glides) fader.gain.setTargetAtTime(volume, context.currentTime, GLIDE_MS / 5 / 1000);
+      else fader.gain.cancelScheduledValues(0).value = volume;
+    },
     // An element knows nothing of what lies beyond the context, such as Bluetooth.
     delayMs: () => (element.paused ? 0 : (context.outputLatency || 0) * 1000),
     release() {

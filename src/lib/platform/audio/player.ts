@@ -19,11 +19,10 @@ export type Player = {
    * Android blocks to answer: ask a few times a second at most.
    */
   positionMs(): number;
-  /** From 0 to 1. */
+  /** From 0 to 1. While it plays, it glides there. */
   setVolume(volume: number): void;
   /** Its speed, at the same pitch. */
   setRate(rate: number): void;
-  setLoop(loops: boolean): void;
   release(): void;
 };
 
@@ -84,7 +83,7 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
     native.paused && !native.isBuffering && native.duration - native.currentTime > END_SECONDS;
   const subscription = native.addListener('playbackStatusUpdate', (status) => {
     waiters.forEach((waiter) => waiter(status));
-    if (state === 'playing' && status.didJustFinish && !status.loop) {
+    if (state === 'playing' && status.didJustFinish) {
       // Android would otherwise play on by itself after the next seek.
       pause();
       events.onEnd?.();
@@ -133,20 +132,21 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
     },
     pause,
     async seek(ms) {
+      if (state === 'released') return;
+      // A phone seeks on another thread, and fails if the player has been released by then.
+      await native.seekTo(Math.max(0, ms) / 1000, 0, 0).catch((error: unknown) => {
+        if (state !== 'released') throw error;
+      });
       const isBusy = (): boolean => state !== 'released' && internals.isSeeking();
-      if (state !== 'released') await native.seekTo(Math.max(0, ms) / 1000, 0, 0);
       if (isBusy()) await until(() => !isBusy(), SEEK_TIMEOUT_MS);
     },
     positionMs: () => (state === 'released' ? 0 : native.currentTime * 1000 - internals.delayMs()),
     setVolume(volume) {
-      if (state !== 'released') internals.setVolume(clamp(volume, 0, 1));
+      if (state !== 'released') internals.setVolume(clamp(volume, 0, 1), state === 'playing');
     },
     setRate(rate) {
       // A browser keeps the pitch only at this quality, and on iOS it is the one meant for music.
       if (state !== 'released') native.setPlaybackRate(rate, 'high');
-    },
-    setLoop(loops) {
-      if (state !== 'released') native.loop = loops;
     },
     release,
   };
