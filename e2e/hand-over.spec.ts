@@ -42,7 +42,6 @@ function sharpestBend({ samples }) {
 }
 
 function expectUnbroken(recording) {
-  require('node:fs').writeFileSync(recording.samples);
   expect(longestSilenceMs(recording)).toBeLessThan(20);
   expect(sharpestBend(recording)).toBeLessThan(0.02);
 }
