@@ -1,11 +1,13 @@
 // A whole library, as the app stores it: taken out of a browser, kept in a folder, and put into another.
 import type { Page } from '@playwright/test';
+import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
 import { mkdirSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import { dirname, join } from 'node:path';
 import initSqlJs from 'sql.js';
 
 import type { Project } from '@/domain/projects/project';
+import { MIGRATIONS } from '@/lib/db/migrations/migrations';
 
 import { openHome } from './app';
 import { readStoredFile, storedFiles } from './stored-files';
@@ -137,4 +139,26 @@ export function readySongs(count: number): Promise<Library> {
   return libraryOf(
     Array.from({ length: count }, (_, index) => ({ like: 'Ready video', title: `Song ${index + 1}` })),
   );
+}
+
+/** Brings a library from the first release's format to this one's, and gives these songs an artist and a cover. */
+export async function withCovers(library: Library, artistByTitle: Record<string, string>): Promise<Library> {
+  const db = new (await initSqlJs()).Database(library.database);
+  db.run(`${MIGRATIONS.slice(1).join('')} PRAGMA user_version = ${MIGRATIONS.length}`);
+  db.run('UPDATE projects SET tagsRead = 1');
+  // The grain makes it as large as a photograph.
+  const picture = 'gradients=s=512x512:n=3:seed=7,noise=alls=12';
+  const cover = execFileSync(
+    'ffmpeg',
+    `-v error -f lavfi -i ${picture} -frames:v 1 -q:v 5 -f mjpeg -`.split(' '),
+  );
+  const files = { ...library.files };
+  for (const [title, artist] of Object.entries(artistByTitle)) {
+    const [[id]] = db.exec('UPDATE projects SET artist = ? WHERE title = ? RETURNING id', [artist, title])[0]
+      .values;
+    const path = `songs/${id}/cover.jpg`;
+    db.run("INSERT INTO assets VALUES (?, 'cover', ?, ?)", [id, path, cover.length]);
+    files[path] = cover;
+  }
+  return { ...library, database: db.export(), files };
 }

@@ -3,7 +3,7 @@ import type { Locator, Page } from '@playwright/test';
 import { execFileSync } from 'node:child_process';
 
 import { button, heading, openHome, pick, projectRow } from './app';
-import { libraryOf, putLibrary, type Library } from './library';
+import { libraryOf, putLibrary, withCovers, type Library } from './library';
 import { seekTo, slider } from './sing';
 import { setTestStore } from './test-store';
 
@@ -26,6 +26,7 @@ async function householdLibrary(): Promise<Library> {
     { like: 'Draft', title: 'Choir practice', durationMs: 331_000 },
     { like: 'Mono 歌', title: 'Voice memo', status: 'imported', originalUri: null },
     { like: 'Failed', title: 'Open mic night', durationMs: 187_000 },
+    { like: 'Draft', title: 'Paper Boats', durationMs: 196_000 },
   ]);
   const sunset = 'gradients=s=160x90:c0=#ffb36b:c1=#5b3a9e:n=2:x0=80:y0=89:x1=80:y1=0';
   const thumbnail = execFileSync(
@@ -33,7 +34,7 @@ async function householdLibrary(): Promise<Library> {
     `-v error -f lavfi -i ${sunset} -frames:v 1 -f mjpeg -`.split(' '),
   );
   for (const path of Object.keys(library.files)) if (path.endsWith('.jpg')) library.files[path] = thumbnail;
-  return library;
+  return withCovers(library, { 'Harbour Lights': 'The Night Ferries', [CJK_TITLE]: '町内合唱団' });
 }
 
 /** Waits until no control has moved for a few frames. */
@@ -96,6 +97,9 @@ async function fullLibrary(page: Page, stop: Stop): Promise<void> {
   await putLibrary(page, await householdLibrary());
   await openHome(page);
   await stop('home', projectRow(page, 'Harbour Lights'));
+  await page.getByRole('searchbox').fill('ferries');
+  await stop('home-search', page.getByText('1 song found'));
+  await button(page, 'Clear search').click();
   await button(page, `More for ${LONG_TITLE}`).click();
   await stop('home-menu', button(page, 'Rename'));
   await button(page, 'Rename').click();

@@ -35,9 +35,9 @@ describe.each(fs.readdirSync(FOLDER))('the library saved by release %s', (releas
     expect(
       screen.getAllByRole('button', { name: /, 0:0\d, / }).map(({ props }) => props.accessibilityLabel),
     ).toEqual([
-      expect.stringMatching(/^Draft, .*, Imported$/),
-      expect.stringMatching(/^Failed, .*, Failed$/),
-      expect.stringMatching(/^Mono 歌, .*, Ready, Mono$/),
+      expect.stringMatching(/^Draft, .*, Imported, No lyrics$/),
+      expect.stringMatching(/^Failed, .*, Failed, No lyrics$/),
+      expect.stringMatching(/^Mono 歌, .*, Ready, Mono, No lyrics$/),
       expect.stringMatching(/^Ready video, .*, Ready$/),
     ]);
     expect(filesBefore).toHaveLength(8);

@@ -79,9 +79,10 @@ function makeStems(project: Project, isQueued: boolean, job: Job): AppThunk {
 /** Leaves the project as a run that made nothing should: still ready if it has tracks. */
 function stopShort(id: string, error: unknown): AppThunk<Promise<Ending>> {
   return async (dispatch, getState) => {
-    const failure = error instanceof Cancelled ? null : failureOf(error);
-    if (failure) logError('Analyzing', error);
     const project = selectProject(getState(), id);
+    // Deleting a project takes its files from under the run, which is no failure.
+    const failure = !project || error instanceof Cancelled ? null : failureOf(error);
+    if (failure) logError('Analyzing', error);
     const changes: ProjectChanges =
       project && stemPaths(project).length > 0
         ? { status: 'ready', progress: 1 }

@@ -3,11 +3,11 @@ import { router } from 'expo-router';
 import fs from 'node:fs';
 
 import { projectHref } from '@/domain/projects/project-routes';
-import { files } from '@/lib/platform/files/files';
 import { importFile, launchApp, mountApp, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { fakePlayers } from '@/testing/fakes/expo-audio';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
+import { holdWrite } from '@/testing/hold-write';
 import { singersFile } from '@/testing/media';
 import { seedProject } from '@/testing/seed';
 import { voiceShare } from '@/testing/voice-share';
@@ -27,14 +27,7 @@ async function preview(name = 'Song.wav', options = {}) {
 
 /** Presses Create, and holds the analysis with its first stem half written until the result is called. */
 async function createAndHold() {
-  const { write } = files;
-  const held = new Promise((reached) => {
-    const spy = jest.spyOn(files, 'write').mockImplementation((path, fill) => {
-      if (!path.startsWith('songs/')) return write(path, fill);
-      spy.mockRestore();
-      return write(path, (append) => new Promise((goOn) => reached(goOn)).then(() => fill(append)));
-    });
-  });
+  const held = holdWrite(/^songs\//);
   await press(/^Create/);
   await onScreen('Creating');
   return held;

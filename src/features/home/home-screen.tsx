@@ -13,8 +13,7 @@ import { ProjectList } from './project-list';
 import { UnlockBanner } from './unlock-banner';
 
 export function HomeScreen(): ReactElement {
-  const projects = useAppSelector(selectProjects);
-  const isEmpty = projects.length === 0;
+  const isEmpty = useAppSelector((state) => selectProjects(state).length === 0);
   const gate = useSaveGate();
   const addSong = (): void => gate.through(() => router.navigate('/import'));
 
@@ -42,7 +41,7 @@ export function HomeScreen(): ReactElement {
           </EmptyState>
         </>
       ) : (
-        <ProjectList projects={projects} header={<UnlockBanner />} />
+        <ProjectList />
       )}
       {gate.sheet}
     </Screen>

@@ -14,13 +14,16 @@ import { putFile, seedProject } from '@/testing/seed';
 const rowNames = () =>
   screen.getAllByRole('button', { name: /, \d+:\d\d, / }).map(({ props }) => props.accessibilityLabel);
 
+const giveLyrics = ({ id }) =>
+  sqlite.rows(`INSERT INTO lyricLines (id, projectId, "index", text) VALUES (?, ?, 0, 'la')`, [id, id]);
+
 async function launchAndSweep() {
   await launchApp();
   await waitFor(librarySwept);
 }
 
-test('songs are listed newest first, with their length, status and mono tag', async () => {
-  await seedProject({ title: 'Old' });
+test('songs are listed newest first, with their artist, length, status and tags', async () => {
+  giveLyrics(await seedProject({ title: 'Old', artist: 'Singer' }));
   await seedProject({
     title: 'New',
     createdAt: '2027-03-01T00:00:00.000Z',
@@ -35,7 +38,43 @@ test('songs are listed newest first, with their length, status and mono tag', as
     hasStems: false,
   });
   await launchApp();
-  expect(rowNames()).toEqual(['New, 3:05, Imported, Mono', 'Middle, 3:05, Failed', 'Old, 3:05, Ready']);
+  expect(rowNames()).toEqual([
+    'New, 3:05, Imported, Mono, No lyrics',
+    'Middle, 3:05, Failed, No lyrics',
+    'Old, Singer, 3:05, Ready',
+  ]);
+});
+
+test('a long list can be searched, and keeps its order through a restart', async () => {
+  const expectTitles = (titles) =>
+    waitFor(() =>
+      expect(
+        rowNames()
+          .map((name) => name[0])
+          .join(''),
+      ).toBe(titles),
+    );
+  const seed = (title, day) =>
+    seedProject({
+      title,
+      artist: title < 'C' ? 'Zoë' : null,
+      createdAt: `2027-01-0${day + 1}T00:00:00.000Z`,
+    });
+  for (const [day, title] of [...'CAFBED'].entries()) await seed(title, day);
+  await launchApp();
+  await expectTitles('DEBFAC');
+  expect(screen.queryByRole('searchbox')).toBeNull();
+  await press('Sort by title', 'radio');
+
+  await seed('G', 6);
+  await launchApp();
+  await expectTitles('ABCDEFG');
+  fireEvent.changeText(screen.getByRole('searchbox'), 'ZOE');
+  await expectTitles('AB');
+  fireEvent.changeText(screen.getByRole('searchbox'), 'nobody');
+  await screen.findByText('No song matches');
+  await press('Clear search');
+  await waitFor(() => expect(rowNames()).toHaveLength(7));
 });
 
 describe('renaming', () => {
@@ -51,13 +90,14 @@ describe('renaming', () => {
     await press('Rename');
   });
 
-  test('keeps the trimmed title through a restart, and refuses a blank one', async () => {
+  test('keeps the trimmed title and artist through a restart, and refuses a blank title', async () => {
     await renameTo('   ');
     await screen.findByText('Give the song a title.');
+    fireEvent.changeText(screen.getByLabelText('Artist'), ' The Band ');
     await renameTo('  Rock ’n’ "roll"; --  ');
     await waitFor(() => expect(screen.queryByText('Rename song')).toBeNull());
     await launchApp();
-    expect(rowNames()).toEqual(['Rock ’n’ "roll"; --, 3:05, Ready']);
+    expect(rowNames()).toEqual(['Rock ’n’ "roll"; --, The Band, 3:05, Ready, No lyrics']);
   });
 
   test('shows a failed save, and keeps what was typed', async () => {
@@ -72,8 +112,7 @@ describe('renaming', () => {
 test('deleting asks first, then frees that song’s files and rows, and no other’s', async () => {
   const gone = await seedProject({ title: 'Gone' });
   const kept = await seedProject({ title: 'Kept' });
-  for (const { id } of [gone, kept])
-    sqlite.rows(`INSERT INTO lyricLines (id, projectId, "index", text) VALUES (?, ?, 0, 'la')`, [id, id]);
+  [gone, kept].forEach(giveLyrics);
   await launchApp();
 
   for (const answer of ['Cancel', 'Delete']) {

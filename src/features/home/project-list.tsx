@@ -1,74 +1,70 @@
 import { FlashList } from '@shopify/flash-list';
-import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
+import { useMemo, useState, type ReactElement } from 'react';
 
-import { Dialog } from '@/components/ui/dialog';
-import { saveFailure } from '@/components/ui/save-failure';
+import { EmptyState } from '@/components/ui/empty-state';
 import { YStack } from '@/components/ui/stack';
-import { showToast } from '@/components/ui/toast';
 import { SPACE } from '@/constants/theme';
+import { CreateAll } from '@/domain/analysis/create-all';
 import type { Project } from '@/domain/projects/project';
-import { openingHref } from '@/domain/projects/project-routes';
-import { deleteProject } from '@/domain/projects/projects-slice';
-import { RenameDialog } from '@/domain/projects/rename-dialog';
-import { useAppDispatch } from '@/store/hooks';
+import { selectProjects } from '@/domain/projects/projects-slice';
+import { useAppSelector } from '@/store/hooks';
 
-import { ProjectMenu } from './project-menu';
-import { ProjectRow, type ProjectAction } from './project-row';
+import { matching, sorted } from './arrange';
+import { CountAndSort, SearchBox } from './list-tools';
+import { ProjectRow } from './project-row';
+import { UnlockBanner } from './unlock-banner';
+import { useProjectActions } from './use-project-actions';
 
-type Props = { projects: Project[]; header: ReactElement };
+/** About where the songs no longer fit on a phone's screen. */
+const SEARCH_FROM = 7;
 
-export function ProjectList({ projects, header }: Props): ReactElement {
-  const dispatch = useAppDispatch();
-  // The project outlasts its action, so that the menu has something to show while it slides away.
-  const [chosen, setChosen] = useState<{ project: Project; action?: ProjectAction }>();
+/** Each row follows its own project, so an analysis's progress need not sort the list again. */
+function haveSameNames(before: Project[], after: Project[]): boolean {
+  const isSame = (one: Project, other: Project): boolean =>
+    one.id === other.id && one.title === other.title && one.artist === other.artist;
+  return before.length === after.length && before.every((project, index) => isSame(project, after[index]));
+}
 
-  function act(action: ProjectAction, project: Project): void {
-    if (action === 'open') router.navigate(openingHref(project));
-    else setChosen({ project, action });
-  }
-
-  function end(action: ProjectAction): void {
-    setChosen((now) => (now?.action === action ? { project: now.project } : now));
-  }
-
-  function remove({ id }: Project): void {
-    end('delete');
-    dispatch(deleteProject(id)).catch((error) => showToast(saveFailure(error)));
-  }
+export function ProjectList(): ReactElement {
+  const projects = useAppSelector(selectProjects, haveSameNames);
+  const sort = useAppSelector((state) => state.preferences.librarySort);
+  const [search, setSearch] = useState('');
+  const inOrder = useMemo(() => sorted(projects, sort), [projects, sort]);
+  const ids = useMemo(() => matching(inOrder, search).map(({ id }) => id), [inOrder, search]);
+  const { act, overlays } = useProjectActions();
+  const isSearching = search !== '';
+  const isSortable = projects.length > 1;
 
   return (
     <>
       <FlashList
-        data={projects}
-        keyExtractor={({ id }) => id}
-        renderItem={({ item }) => (
-          <YStack paddingBottom="$sm">
-            <ProjectRow project={item} onAction={act} />
+        data={ids}
+        keyExtractor={(id) => id}
+        renderItem={({ item }) => <ProjectRow id={item} onAction={act} />}
+        ListHeaderComponent={
+          <YStack gap="$sm" paddingBottom={isSortable ? '$xs' : '$md'}>
+            {(isSearching || projects.length >= SEARCH_FROM) && (
+              <SearchBox value={search} onChange={setSearch} />
+            )}
+            {/* They make way for what is found, which the keyboard leaves little room. */}
+            {!isSearching && <UnlockBanner />}
+            {!isSearching && <CreateAll />}
+            {isSortable && <CountAndSort count={ids.length} isSearching={isSearching} />}
           </YStack>
-        )}
-        ListHeaderComponent={header}
+        }
+        ListEmptyComponent={
+          <EmptyState
+            icon="search"
+            title="No song matches"
+            message="Try a part of the title or the artist."
+          />
+        }
+        keyboardShouldPersistTaps="handled"
         // A new song goes on top, and must be seen there.
         maintainVisibleContentPosition={{ disabled: true }}
         contentContainerStyle={{ paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm }}
       />
-      {chosen && (
-        <ProjectMenu
-          project={chosen.project}
-          open={chosen.action === 'menu'}
-          onClose={() => end('menu')}
-          onAction={(action) => act(action, chosen.project)}
-        />
-      )}
-      {chosen?.action === 'rename' && <RenameDialog project={chosen.project} onClose={() => end('rename')} />}
-      {chosen?.action === 'delete' && (
-        <Dialog
-          title="Delete this song?"
-          message={`“${chosen.project.title}” goes, with its karaoke tracks, lyrics and mix. The file that you imported it from is not touched.`}
-          actions={[{ label: 'Delete', look: 'danger', onPress: () => remove(chosen.project) }]}
-          onCancel={() => end('delete')}
-        />
-      )}
+      {overlays}
     </>
   );
 }

@@ -13,7 +13,12 @@ import { Touchable } from '@/components/ui/touchable';
 import { SIZE } from '@/constants/theme';
 import type { Project, ProjectStatus } from '@/domain/projects/project';
 import { ProjectArtwork } from '@/domain/projects/project-artwork';
+import { selectProject } from '@/domain/projects/projects-slice';
+import { useIsWide } from '@/hooks/use-is-wide';
 import { formatDuration, formatPercent } from '@/lib/format';
+import { useAppSelector } from '@/store/hooks';
+
+import { useHasLyrics } from './use-has-lyrics';
 
 export type ProjectAction = 'open' | 'menu' | 'rename' | 'delete';
 
@@ -24,15 +29,30 @@ const BADGES: Record<ProjectStatus, { label: string; tone: Tone }> = {
   failed: { label: 'Failed', tone: 'danger' },
 };
 
-type Props = { project: Project; onAction: (action: ProjectAction, project: Project) => void };
+function badgeOf({ status, progress, queuedAt }: Project): { label: string; tone: Tone } {
+  if (queuedAt) return { label: 'Waiting', tone: 'neutral' };
+  const { label, tone } = BADGES[status];
+  return { label: status === 'analyzing' ? `${label} ${formatPercent(progress)}` : label, tone };
+}
 
-export function ProjectRow({ project, onAction }: Props): ReactElement {
-  const { title, status, progress, durationMs, isMono } = project;
+type Actions = { onAction: (action: ProjectAction, project: Project) => void };
+
+export function ProjectRow({ id, onAction }: Actions & { id: string }): ReactElement {
+  const project = useAppSelector((state) => selectProject(state, id));
+  return (
+    <YStack paddingBottom="$sm">{project && <SwipeableRow project={project} onAction={onAction} />}</YStack>
+  );
+}
+
+function SwipeableRow({ project, onAction }: Actions & { project: Project }): ReactElement {
+  const { title, artist, durationMs, isMono } = project;
+  const isWide = useIsWide();
+  const hasLyrics = useHasLyrics(project);
   const swipe = useRef<SwipeableMethods>(null);
   const [swiped, setSwiped] = useRecyclingState(false, [project.id], () => swipe.current?.reset());
 
-  const badge = BADGES[status];
-  const statusLabel = status === 'analyzing' ? `${badge.label} ${formatPercent(progress)}` : badge.label;
+  const badge = badgeOf(project);
+  const tags = [...(isMono ? ['Mono'] : []), ...(hasLyrics ? [] : ['No lyrics'])];
   const duration = formatDuration(durationMs);
 
   function choose(action: ProjectAction): void {
@@ -56,25 +76,36 @@ export function ProjectRow({ project, onAction }: Props): ReactElement {
     >
       <Card flexDirection="row" alignItems="center" borderRadius="$row">
         <Touchable
-          aria-label={[title, duration, statusLabel, ...(isMono ? ['Mono'] : [])].join(', ')}
+          aria-label={[title, artist, duration, badge.label, ...tags].filter(Boolean).join(', ')}
           // A swipe ends in a press too.
           onPress={() => swiped || onAction('open', project)}
           style={{ flex: 1, minHeight: SIZE.projectRow }}
         >
           <XStack paddingLeft={10} paddingVertical="$sm" gap="$md" alignItems="center">
             <ProjectArtwork project={project} />
-            <YStack flex={1} gap="$xs">
-              <Text kind="label" numberOfLines={1}>
-                {title}
-              </Text>
+            <YStack flex={1} gap="$xs" {...(isWide && { flexDirection: 'row', alignItems: 'center' })}>
+              <YStack flex={isWide ? 1 : undefined}>
+                <Text kind="label" numberOfLines={1}>
+                  {title}
+                </Text>
+                <XStack gap="$xs">
+                  {artist && (
+                    <Text kind="caption" numberOfLines={1} flexShrink={1}>
+                      {artist}
+                    </Text>
+                  )}
+                  <Text kind="caption" figures flexShrink={0}>
+                    {artist ? `· ${duration}` : duration}
+                  </Text>
+                </XStack>
+              </YStack>
               <XStack gap="$xs" flexWrap="wrap">
-                <Badge label={statusLabel} tone={badge.tone} />
-                {isMono && <Badge label="Mono" />}
+                <Badge {...badge} />
+                {tags.map((tag) => (
+                  <Badge key={tag} label={tag} />
+                ))}
               </XStack>
             </YStack>
-            <Text kind="caption" figures>
-              {duration}
-            </Text>
           </XStack>
         </Touchable>
         <IconButton

@@ -4,14 +4,13 @@ import { Icon } from '@/components/ui/icon';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
-import { SPACE } from '@/constants/theme';
 import { PurchaseSheet } from '@/domain/purchase/purchase-sheet';
 import { describeSlots, FREE_SONGS, selectSlotsUsed, selectUnlocked } from '@/domain/purchase/save-limit';
 import { useAppSelector } from '@/store/hooks';
 
 const TITLE = 'Get unlimited songs';
 
-/** Home's offer, shown while the app is locked. It keeps its own distance from what follows. */
+/** Home's offer, shown while the app is locked. */
 export function UnlockBanner(): ReactElement {
   const unlocked = useAppSelector(selectUnlocked);
   const used = useAppSelector(selectSlotsUsed);
@@ -19,11 +18,7 @@ export function UnlockBanner(): ReactElement {
   return (
     <>
       {!unlocked && (
-        <Touchable
-          aria-label={`${TITLE}, ${describeSlots(used)}`}
-          onPress={() => setOpen(true)}
-          style={{ marginBottom: SPACE.md }}
-        >
+        <Touchable aria-label={`${TITLE}, ${describeSlots(used)}`} onPress={() => setOpen(true)}>
           <XStack
             padding="$lg"
             gap="$md"
