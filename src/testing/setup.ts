@@ -25,6 +25,7 @@ jest.mock('expo-audio', () => require('./fakes/expo-audio'));
 jest.mock('expo-video', () => require('./fakes/expo-video'));
 jest.mock('expo-crypto', () => require('./fakes/expo-crypto'));
 jest.mock('expo-file-system', () => require('./fakes/expo-file-system'));
+jest.mock('expo-image-manipulator', () => require('./fakes/expo-image-manipulator'));
 jest.mock('expo-sqlite', () => require('./fakes/expo-sqlite'));
 jest.mock('expo-document-picker', () => require('./fakes/pickers').documentPicker);
 jest.mock('expo-image-picker', () => require('./fakes/pickers').imagePicker);

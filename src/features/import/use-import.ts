@@ -1,8 +1,11 @@
 import { router } from 'expo-router';
 import { useEffect, useRef, useState } from 'react';
 
+import { importFile, InDoubt, type ImportStage } from '@/domain/import/import-file';
+import { NotStored } from '@/domain/import/room';
 import type { Project } from '@/domain/projects/project';
 import { openingHref } from '@/domain/projects/project-routes';
+import { selectProject } from '@/domain/projects/projects-slice';
 import { StorageFull } from '@/lib/bytes';
 import { Cancelled, createJob } from '@/lib/job';
 import { logError } from '@/lib/log';
@@ -10,8 +13,6 @@ import type { PickedFile } from '@/lib/platform/files/picked-file';
 import { pause } from '@/lib/platform/ui/pause';
 import { Refusal } from '@/lib/refusal';
 import { useAppDispatch } from '@/store/hooks';
-
-import { importFile, NotStored, type ImportStage } from './import-file';
 
 export type ImportWork = { stage: ImportStage | 'picking'; fileName?: string; fraction: number };
 
@@ -65,28 +66,31 @@ export function useImport(): ImportControls {
       show(last);
     };
 
+    function attempt(picked: PickedFile, anyway: boolean): Promise<Project> {
+      let work: ImportWork = { stage: 'checking', fileName: picked.name, fraction: 0 };
+      const change = (changes: Partial<ImportWork>): void => show({ work: (work = { ...work, ...changes }) });
+      const job = createJob({ signal, pause, onProgress: (fraction) => change({ fraction }) });
+      return dispatch(
+        importFile(picked, job, { anyway, fields: { isSample }, onStage: (stage) => change({ stage }) }),
+      );
+    }
+
     const bringIn = (picked: PickedFile): Promise<void> =>
-      dispatch(
-        importFile(picked, {
-          isSample,
-          begin(stage) {
-            const onProgress = (fraction: number): void =>
-              show({ work: { stage, fileName: picked.name, fraction } });
-            onProgress(0);
-            return createJob({ signal, pause, onProgress });
-          },
-          wantsAgain: (project) =>
-            new Promise((resolve) => {
-              const answer = (again: boolean): void => {
-                show({ work: { stage: 'checking', fileName: picked.name, fraction: 0 } });
-                resolve(again);
-              };
-              if (signal.aborted) resolve(false);
-              signal.addEventListener('abort', () => resolve(false));
-              show({ duplicate: { project, answer } });
-            }),
-        }),
-      )
+      attempt(picked, false)
+        .catch(async (error) => {
+          if (!(error instanceof InDoubt)) throw error;
+          const { doubt } = error;
+          const project =
+            doubt.code === 'duplicate' &&
+            dispatch((_, getState) => selectProject(getState(), doubt.projectId));
+          if (!project) return attempt(picked, true);
+          const again = await new Promise<boolean>((answer) => {
+            if (signal.aborted) answer(false);
+            signal.addEventListener('abort', () => answer(false));
+            show({ duplicate: { project, answer } });
+          });
+          return again ? attempt(picked, true) : project;
+        })
         .finally(() => picked.release())
         .then(
           (project) => void (signal.aborted || router.replace(openingHref(project))),

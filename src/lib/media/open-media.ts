@@ -8,7 +8,7 @@ import { readContainer } from './containers/read-container';
 import { cleanTitle, hasAcceptedName, MAX_DURATION_MS, splitName } from './limits';
 import type { Media, MediaFacts } from './media';
 import type { PieceDecoder } from './piece-decoder';
-import { READER_VERSION } from './reader-version';
+import { isFirstReader, READER_VERSION } from './reader-version';
 import { refuse } from './refusals';
 import { bestTags } from './tags';
 import { type Container, decodedSeconds, secondsOf, type Track } from './track';
@@ -24,18 +24,20 @@ const MAX_WAIT_SECONDS = 6 * 3600;
 /**
  * Runs every check on a picked file, reading little of it, and gives its facts and its sound.
  * A file that cannot be used throws a `Refusal`. The source's and the job's errors pass through.
+ * An older `readerVersion` is for a song that comes back from a backup.
  */
 export async function openMedia(
   source: ByteSource,
   fileName: string,
   decoder: PieceDecoder,
   job: Job = createJob(),
+  readerVersion = READER_VERSION,
 ): Promise<Media> {
   const container = await readPicked(source, fileName, job);
-  const { track, sound, isSilent } = await trackWithSound(
-    { source, container, decoder, job },
-    soundCheck(source),
-  );
+  const reading = { source, container, decoder, job };
+  const { track, sound, isSilent } = isFirstReader(readerVersion)
+    ? { ...(await storedTrack(reading, readerVersion, soundCheck(source))), isSilent: false }
+    : await trackWithSound(reading, soundCheck(source));
   const durationMs = checkedDurationMs(source, track, sound.frameCount / sound.sampleRate);
   const cutOff: MediaWarning | null = track.isCutOff ? { code: 'cut-off', seconds: durationMs / 1000 } : null;
   const tags = bestTags(await container.readTags());
@@ -54,7 +56,7 @@ export async function openMedia(
       channels: sound.channels,
       sampleRate: sound.sampleRate,
       warning: isSilent ? { code: 'silent' } : cutOff,
-      readerVersion: READER_VERSION,
+      readerVersion,
     },
     pcm: withinLimits(sound),
   };

@@ -14,6 +14,13 @@ export const disk = {
   /** A place on the phone, such as `Documents/songs`, `Caches` or `tmp`. */
   at: (...names) => path.join(disk.root, ...names),
 
+  /** The same, for a file whose folders are made. */
+  place(...names) {
+    const target = disk.at(...names);
+    fs.mkdirSync(path.dirname(target), { recursive: true });
+    return target;
+  },
+
   /** Every file below a place, relative to it. */
   filesIn(place) {
     const folder = disk.at(place);

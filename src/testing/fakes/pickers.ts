@@ -20,14 +20,8 @@ export const picking = {
   },
 };
 
-function place(...names) {
-  const target = disk.at(...names);
-  fs.mkdirSync(path.dirname(target), { recursive: true });
-  return target;
-}
-
 function copyTo(source, ...names) {
-  const target = place(...names);
+  const target = disk.place(...names);
   fs.copyFileSync(source, target);
   return pathToFileURL(target).href;
 }
@@ -83,7 +77,7 @@ export const imagePicker = {
 export const videoThumbnails = {
   async getThumbnailAsync(uri, { time }) {
     if (!Number.isInteger(time)) throw new Error('time must be a whole number');
-    const target = place('Caches', 'VideoThumbnails', `${randomUUID()}.jpg`);
+    const target = disk.place('Caches', 'VideoThumbnails', `${randomUUID()}.jpg`);
     const frame = ['-ss', `${time / 1000}`, '-i', fileURLToPath(uri), '-map', '0:V', '-frames:v', '1'];
     const encoding = ['-s', '640x360', '-huffman', 'default', '-q:v', '4'];
     execFileSync('ffmpeg', ['-v', 'quiet', ...frame, ...encoding, target]);

@@ -10,6 +10,8 @@ export type FileLink = { readonly uri: string; release(): void };
 export type AppFiles = FileStore & {
   /** The path of every file and folder below `folder`. */
   list(folder: string): Promise<string[]>;
+  /** Gives a whole file another path, whose folders it makes. */
+  move(from: string, to: string): Promise<void>;
   link(path: string): Promise<FileLink>;
   freeBytes(): Promise<number>;
 };

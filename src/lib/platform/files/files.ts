@@ -53,6 +53,11 @@ export function removeIfPresent(entry: File | Directory): void {
   if (entry.exists) entry.delete();
 }
 
+/** Reads a small file that a library left in a cache, and removes it. */
+export function takeBytes(file: File): Promise<Uint8Array> {
+  return file.bytes().finally(() => file.delete());
+}
+
 function pathsBelow(directory: Directory, path: string): string[] {
   return directory
     .list()
@@ -85,6 +90,8 @@ export const files: AppFiles = {
     const file = fileAt(path);
     removeIfPresent(file.exists ? file : new Directory(Paths.document, path));
   },
+
+  move: (from, to) => adopt(fileAt(from).uri, to),
 
   async list(folder) {
     const directory = new Directory(Paths.document, folder);

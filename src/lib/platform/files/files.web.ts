@@ -6,6 +6,11 @@ import { openBlob } from './blob-source';
 
 // The app's data folder is the browser's origin-private file system.
 
+/** Every browser that can write these files can move them, though TypeScript's library does not say so. */
+type MovableFile = FileSystemFileHandle & {
+  move(folder: FileSystemDirectoryHandle, name: string): Promise<void>;
+};
+
 async function folderAt(names: string[], create = false): Promise<FileSystemDirectoryHandle> {
   let folder = await navigator.storage.getDirectory();
   for (const name of names) folder = await folder.getDirectoryHandle(name, { create });
@@ -66,6 +71,11 @@ export const files: AppFiles = {
 
   async remove(path) {
     await unlessMissing(locate(path).then(([folder, name]) => folder.removeEntry(name, { recursive: true })));
+  },
+
+  async move(from, to) {
+    const [folder, name] = await locate(from);
+    await ((await folder.getFileHandle(name)) as MovableFile).move(...(await locate(to, true)));
   },
 
   async list(path) {

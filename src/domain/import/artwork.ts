@@ -1,6 +1,9 @@
+import { projectFolder } from '@/domain/projects/project';
 import type { Job } from '@/lib/job';
 import { logAs } from '@/lib/log';
+import type { Cover } from '@/lib/media/media';
 import { files } from '@/lib/platform/files/files';
+import { shrinkPicture } from '@/lib/platform/files/shrink-picture';
 import type { Frame } from '@/lib/platform/video/frame-grab';
 import { grabFrame } from '@/lib/platform/video/video-frames';
 
@@ -13,11 +16,23 @@ const ENOUGH_BYTES_PER_PIXEL = 0.03;
 
 const detailOf = ({ jpeg, pixels }: Frame): number => (jpeg.length - JPEG_HEADER_BYTES) / pixels;
 
-/** Saves a telling frame of a stored video at `path`. Gives `null` where its picture cannot be shown. */
+async function savePicture(path: string, jpeg?: Uint8Array | null): Promise<string | null> {
+  if (!jpeg) return null;
+  await files.write(path, (append) => append(jpeg));
+  return path;
+}
+
+/** Gives the path of a small copy, or `null` where there is no cover that can be shown. */
+export async function saveCover(projectId: string, cover: Cover | null): Promise<string | null> {
+  const jpeg = cover && (await shrinkPicture(cover.bytes).catch(logAs('Shrinking a cover')));
+  return savePicture(`${projectFolder(projectId)}/cover.jpg`, jpeg);
+}
+
+/** Saves a telling frame of a stored video. Gives `null` where its picture cannot be shown. */
 export async function saveThumbnail(
+  projectId: string,
   videoPath: string,
   durationMs: number,
-  path: string,
   job: Job,
 ): Promise<string | null> {
   let best: Frame | undefined;
@@ -27,8 +42,5 @@ export async function saveThumbnail(
     if (frame && (!best || detailOf(frame) > detailOf(best))) best = frame;
     if (best && detailOf(best) >= ENOUGH_BYTES_PER_PIXEL) break;
   }
-  if (!best) return null;
-  const { jpeg } = best;
-  await files.write(path, (append) => append(jpeg));
-  return path;
+  return savePicture(`${projectFolder(projectId)}/thumbnail.jpg`, best?.jpeg);
 }
