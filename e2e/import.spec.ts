@@ -30,7 +30,7 @@ for (const ext of NAMED_EXTENSIONS) {
     expect((await readStoredFile(page, `songs/${id}/source.${ext}`)).equals(bytes)).toBe(true);
 
     await openHome(page);
-    await expect(projectRow(page, '100% #1 🎤 夜空')).toHaveAccessibleName(/, 0:03, Imported$/);
+    await expect(projectRow(page, '100% #1 🎤 夜空')).toHaveAccessibleName(/, 0:03, Imported, No lyrics$/);
     const isVideo = ['mov', 'mp4', 'm4v'].includes(ext);
     await expect(page.getByRole('img', { name: 'Video thumbnail' })).toHaveCount(isVideo ? 1 : 0);
   });

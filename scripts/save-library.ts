@@ -3,20 +3,14 @@ import type { Page } from '@playwright/test';
 import { existsSync } from 'node:fs';
 import { join } from 'node:path';
 
-import { makeTestMedia } from './test-media/test-media';
 import { button, heading, importFile, openHome } from '../e2e/support/app';
+import { tinySong } from '../e2e/support/backup';
 import { SAVED_LIBRARIES, takeLibrary, writeLibrary } from '../e2e/support/library';
 import { openSing, slider, toggle } from '../e2e/support/sing';
 import { withBrowser } from '../e2e/support/with-browser';
 import { version } from '../package.json';
 
 const LYRICS = '[00:00.20]First line\n[00:00.90]夜空の歌 🎤\nA line with no time';
-
-/** As short and as coarse as a song can usefully be, since the files are committed. */
-async function tinySong(title: string, ext: string, channels = 2): Promise<Parameters<typeof importFile>[1]> {
-  const buffer = await makeTestMedia(ext, { seconds: 1.5, sampleRate: 8000, channels });
-  return { name: `${title}.${ext}`, mimeType: '', buffer };
-}
 
 /** A song of each status, and a value other than the default in each table. */
 async function fillLibrary(page: Page): Promise<void> {
@@ -30,7 +24,7 @@ async function fillLibrary(page: Page): Promise<void> {
   await slider(page, 'Microphone').press('Home');
   await button(page, 'Close').click();
 
-  await openSing(page, await tinySong('Mono 歌', 'm4a', 1));
+  await openSing(page, await tinySong('Mono 歌', 'm4a', { channels: 1 }));
 
   await importFile(page, await tinySong('Failed', 'm4a'));
   await page.evaluate('navigator.storage.estimate = async () => ({ quota: 0, usage: 0 })');

@@ -21,6 +21,16 @@ for (const prototype of [Array.prototype, String.prototype, Object.getPrototypeO
   Object.defineProperty(prototype, 'at', { value: at, configurable: true, writable: true });
 }
 
+Promise.allSettled ??= (values: Iterable<unknown>) =>
+  Promise.all(
+    Array.from(values, (one) =>
+      Promise.resolve(one).then(
+        (value) => ({ status: 'fulfilled' as const, value }),
+        (reason) => ({ status: 'rejected' as const, reason }),
+      ),
+    ),
+  );
+
 // The VM's standard output carries the result, so messages are marked to be told from it.
 declare const print: (...parts: unknown[]) => void;
 const log = (...parts: unknown[]): void => print('#', ...parts);

@@ -47,3 +47,10 @@ export function createJob({ signal, onProgress, pause, sliceMs = SLICE_MS }: Job
 export function partOf(job: Job, from: number, to: number): Job {
   return { checkpoint: job.checkpoint, report: (fraction) => job.report(from + (to - from) * fraction) };
 }
+
+/** A step of `job` for each of `sizes`, in turn, each with its share of the whole. */
+export function partsOf(job: Job, sizes: number[]): Job[] {
+  const total = sizes.reduce((sum, size) => sum + size, 0) || 1;
+  let done = 0;
+  return sizes.map((size) => partOf(job, done / total, (done += size) / total));
+}

@@ -2,6 +2,8 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { Keyboard } from 'react-native';
 
+import { ExportDialog } from '@/domain/backup/export-dialog';
+import type { Export } from '@/domain/backup/exports';
 import { DeleteDialog } from '@/domain/projects/delete-dialog';
 import type { Project } from '@/domain/projects/project';
 import { openingHref } from '@/domain/projects/project-routes';
@@ -18,7 +20,7 @@ type ProjectActions = {
 
 export function useProjectActions(): ProjectActions {
   // The project outlasts its action, so that the menu has something to show while it slides away.
-  const [chosen, setChosen] = useState<{ project: Project; action?: ProjectAction }>();
+  const [chosen, setChosen] = useState<{ project: Project; action?: ProjectAction; saving?: Export }>();
 
   function act(action: ProjectAction, project: Project): void {
     Keyboard.dismiss();
@@ -27,7 +29,7 @@ export function useProjectActions(): ProjectActions {
   }
 
   if (!chosen) return { act, overlays: undefined };
-  const { project, action } = chosen;
+  const { project, action, saving } = chosen;
   const close = (): void => setChosen({ project });
   const overlays = (
     <>
@@ -36,9 +38,11 @@ export function useProjectActions(): ProjectActions {
         open={action === 'menu'}
         onClose={() => setChosen((now) => (now?.action === 'menu' ? { project: now.project } : now))}
         onAction={(next) => act(next, project)}
+        onSave={(next) => setChosen({ project, saving: next })}
       />
       {action === 'rename' && <RenameDialog project={project} onClose={close} />}
       {action === 'delete' && <DeleteDialog project={project} onClose={close} />}
+      {saving && <ExportDialog task={saving} onClose={close} />}
     </>
   );
   return { act, overlays };

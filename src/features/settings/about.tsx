@@ -13,12 +13,12 @@ const TOPICS: readonly { icon: IconName; title: string; text: string }[] = [
   {
     icon: 'lock-closed',
     title: 'Privacy',
-    text: 'This app collects no data. Your songs, lyrics and voice stay on this device. There is no account, no analytics and no upload of any kind.',
+    text: 'This app collects no data. Your songs, lyrics and voice stay on this device, and nothing leaves it unless you send it. There is no account, no analytics and no network request of any kind.',
   },
   {
     icon: 'pulse',
     title: 'Vocal removal',
-    text: 'It turns down what is in the centre of a stereo recording, where the lead voice usually is. Results depend on the song: harmonies and echo may remain, and centre instruments get quieter. A mono recording gets only lyrics and normal playback.',
+    text: 'It turns down what is in the centre of a stereo recording, where the lead voice usually is. With Keep centre instruments, it takes only what sounds like a voice. Results depend on the song: harmonies and echo may remain, and centre instruments get quieter. A mono recording gets only lyrics and normal playback.',
   },
   {
     icon: 'headset',
@@ -28,7 +28,7 @@ const TOPICS: readonly { icon: IconName; title: string; text: string }[] = [
   {
     icon: 'cloud-offline',
     title: 'Backup',
-    text: 'Your songs are not in the phone’s backup, and deleting the app deletes them. Keep the files that you imported them from.',
+    text: 'Your songs are not in the phone’s backup, and deleting the app deletes them. Use Back up all songs, and keep that file elsewhere. To restore it, pick it in Import.',
   },
 ];
 

@@ -12,6 +12,7 @@ import { useIsWide } from '@/hooks/use-is-wide';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 import { About } from './about';
+import { BackupRow } from './backup-row';
 
 const THEMES = [
   { value: 'system', label: 'System' },
@@ -67,6 +68,7 @@ function Library(): ReactElement {
             detail={`${unlocked ? 'Unlimited songs' : describeSlots(used)} · Test store`}
             onPress={() => setOpen(true)}
           />
+          <BackupRow />
         </RowCard>
       </Section>
       <PurchaseSheet open={open} onClose={() => setOpen(false)} />

@@ -31,6 +31,10 @@ class Entry {
   get stats() {
     return fs.statSync(this.path, { throwIfNoEntry: false });
   }
+  rename(name) {
+    if (name !== path.basename(name)) throw new Error('child path escapes parent directory');
+    fs.renameSync(this.path, (this.path = path.join(path.dirname(this.path), name)));
+  }
   delete() {
     fs.rmSync(this.path, { recursive: true });
   }
