@@ -1,5 +1,5 @@
-import { createJob } from '@/lib/job';
 import { memorySource } from '@/lib/bytes';
+import { createJob } from '@/lib/job';
 
 import { extractWhole, readZip, writeZip } from '../zip';
 
