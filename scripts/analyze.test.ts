@@ -60,6 +60,10 @@ test('answers for each file in order, and goes on after a refusal', async () => 
   await writeTestMedia(mono, { channels: 1 });
   const facts = {
     title: 'mono',
+    artist: null,
+    hasCover: false,
+    lines: [],
+    warning: null,
     kind: 'audio',
     durationMs: 3000,
     channels: 1,
