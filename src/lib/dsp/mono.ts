@@ -105,7 +105,7 @@ async function look(pcm: PcmSource, probes: number, assumed: Skew, job: Job): Pr
     for await (const { left, right } of readWindows(pcm, row)) {
       const inSong = pcm.frameCount - starts[index++];
       imageMeter.add({ left: left.subarray(0, inSong), right: right.subarray(0, inSong) });
-      skewMeter.add({ left, right });
+      if (inSong >= skewMeter.frames) skewMeter.add({ left, right });
       job.report(++done / runs.length / starts.length);
       await job.checkpoint();
     }

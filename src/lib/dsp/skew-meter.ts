@@ -4,12 +4,31 @@ import type { Stereo } from '@/lib/pcm';
 
 const FROM_HZ = 200;
 const TO_HZ = 6000;
-/** A bin counts for less once it is 30 dB under the frame's mean, so that a few pure tones prove nothing. */
+/** A bin counts for less once it is 30 dB under the frame's mean. */
 const FAINT = 1e-3;
+/** So does one under a peak's skirt, which starts 20 dB down and falls by 2 dB a bin: a few tones prove nothing. */
+const SKIRT = { top: 0.01, fall: 0.63 };
 /** Sides that share nothing agree by about 0.01 at any lag, and identical ones by nearly 1. */
 const LEAST_AGREEMENT = 0.1;
+/** Chance agrees by less than this over the root of how many bins were seen, which matters in a very short song. */
+const CHANCE = 4;
 /** How much better a skew must fit than the sides as they are. */
-const LEAST_ADVANTAGE = 2;
+const LEAST_ADVANTAGE = 1.2;
+/** A bin whose sides agree this well holds a centred partial. */
+const CENTRED = 0.9;
+/** Where a skew would turn the centre out of phase, chance alone leaves up to this share of the power centred. */
+const MOST_CENTRED_SHARE = 0.05;
+
+function floorsUnder(power: Float64Array, least: number): Float64Array {
+  const floors = new Float64Array(power.length).fill(least);
+  for (const step of [1, -1]) {
+    for (let i = step > 0 ? 0 : power.length - 1, skirt = 0; i >= 0 && i < power.length; i += step) {
+      skirt = Math.max(skirt * SKIRT.fall, power[i] * SKIRT.top);
+      if (skirt > floors[i]) floors[i] = skirt;
+    }
+  }
+  return floors;
+}
 
 /** Finds the polarity and lag at which the sides agree best: the peak of their whitened cross-correlation. */
 export class SkewMeter {
@@ -21,6 +40,9 @@ export class SkewMeter {
   /** For each bin, the sum of L × conj(R) at about unit size. */
   private readonly sumRe: Float64Array;
   private readonly sumIm: Float64Array;
+  /** For each bin, the sum of its shares of a frame's power, and the part of that which was centred. */
+  private readonly sumPower: Float64Array;
+  private readonly sumCentred: Float64Array;
   private count = 0;
 
   constructor(private readonly sampleRate: number) {
@@ -30,13 +52,13 @@ export class SkewMeter {
     this.transform = new PairTransform(size);
     this.spectra = [emptySpectrum(size), emptySpectrum(size)];
     this.firstBin = binAt(FROM_HZ);
-    this.sumRe = new Float64Array(binAt(TO_HZ) - this.firstBin);
-    this.sumIm = new Float64Array(this.sumRe.length);
+    const perBin = (): Float64Array => new Float64Array(binAt(TO_HZ) - this.firstBin);
+    [this.sumRe, this.sumIm, this.sumPower, this.sumCentred] = [perBin(), perBin(), perBin(), perBin()];
   }
 
   /** Looks at the start of `sound`. */
   add(sound: Stereo): void {
-    const { sumRe, sumIm, firstBin } = this;
+    const { sumRe, sumIm, sumPower, sumCentred, firstBin } = this;
     const { re: midRe, im: midIm } = this.transform.forward(sound, 'mid', this.spectra[0]);
     const { re: sideRe, im: sideIm } = this.transform.forward(sound, 'side', this.spectra[1]);
     const bins = +sumRe.length;
@@ -54,11 +76,14 @@ export class SkewMeter {
       total += power[i] = midPower + sidePower;
     }
     if (!(total > 0)) return;
-    const floor = (FAINT * total) / bins;
+    const floors = floorsUnder(power, (FAINT * total) / bins);
     for (let i = 0; i < bins; i++) {
-      const scale = 1 / (power[i] + floor);
+      const scale = 1 / (power[i] + floors[i]);
+      const share = power[i] / total;
       sumRe[i] += crossRe[i] * scale;
       sumIm[i] += crossIm[i] * scale;
+      sumPower[i] += share;
+      if (crossRe[i] * scale > CENTRED) sumCentred[i] += share;
     }
     this.count++;
   }
@@ -66,9 +91,13 @@ export class SkewMeter {
   /** No skew, unless one fits clearly better. */
   read(): Skew {
     const asItIs = this.agreement(0)[0];
-    const least = Math.max(LEAST_AGREEMENT, LEAST_ADVANTAGE * asItIs);
-    // No lag can agree by more than the sums' mean size, which spares an ordinary song the search.
     const { sumRe, sumIm, count } = this;
+    const least = Math.max(
+      LEAST_AGREEMENT,
+      CHANCE / Math.sqrt(count * sumRe.length),
+      LEAST_ADVANTAGE * asItIs,
+    );
+    // No lag can agree by more than the sums' mean size, which spares an ordinary song the search.
     const most = sumRe.reduce((sum, re, i) => sum + Math.sqrt(re * re + sumIm[i] * sumIm[i]), 0);
     if (!(most / sumRe.length / count > least)) return NO_SKEW;
 
@@ -82,14 +111,30 @@ export class SkewMeter {
         ];
       });
     }
-    return best;
+    return this.hasCentreDespite(best) ? NO_SKEW : best;
+  }
+
+  /** A true skew moves everything. Spaced microphones or a widener move only the band, and leave the voice centred. */
+  private hasCentreDespite({ isInverted, lag }: Skew): boolean {
+    let [power, centred] = [0, 0];
+    this.sumPower.forEach((binPower, i) => {
+      const inPhase = (isInverted ? -1 : 1) * Math.cos(this.turnPerBin(lag) * (this.firstBin + i));
+      if (inPhase > 0.7) return;
+      power += binPower;
+      centred += this.sumCentred[i];
+    });
+    return centred > MOST_CENTRED_SHARE * power;
+  }
+
+  private turnPerBin(lag: number): number {
+    return (2 * Math.PI * lag) / this.spectra[0].re.length;
   }
 
   /** From −1 to 1: with the right taken as `frames` late, and as that much early. */
   private agreement(frames: number): [number, number] {
     const { sumRe, sumIm } = this;
     const bins = +sumRe.length;
-    const step = (2 * Math.PI * frames) / this.spectra[0].re.length;
+    const step = this.turnPerBin(frames);
     const [stepCos, stepSin] = [+Math.cos(step), +Math.sin(step)];
     let [cos, sin, even, odd] = [Math.cos(step * this.firstBin), Math.sin(step * this.firstBin), 0, 0];
     for (let i = 0; i < bins; i++) {

@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 
-import { CANCEL_RANGES, type CancelSettings } from '@/lib/dsp/settings';
+import { CANCEL_RANGES, type CancelSettings, DEFAULT_CANCEL_SETTINGS } from '@/lib/dsp/settings';
 import type { Range } from '@/lib/numbers';
 
 const within = ({ min, max, step }: Range): fc.Arbitrary<number> =>
@@ -15,3 +15,9 @@ export const anySettings: fc.Arbitrary<CancelSettings> = fc.record({
   outputGainDb: within(CANCEL_RANGES.outputGainDb),
   keepInstruments: fc.boolean(),
 });
+
+/** The defaults, with the formula and with the voice model. */
+export const BOTH_METHODS = [false, true].map((keepInstruments) => ({
+  ...DEFAULT_CANCEL_SETTINGS,
+  keepInstruments,
+}));
