@@ -1,7 +1,7 @@
 import type { BlockGrid } from '@/lib/dsp/block-grid';
 import { emptySpectrum, type PairSpectrum, PairTransform } from '@/lib/dsp/pair-transform';
 import { ring } from '@/lib/dsp/ring';
-import { inStep, type Skew } from '@/lib/dsp/skew';
+import { inStep, rightSignFor, type Skew } from '@/lib/dsp/skew';
 import { emptyOdds, PAIRS_AHEAD, type VoiceOdds } from '@/lib/dsp/voice-model/voice-model';
 import type { Stereo } from '@/lib/pcm';
 
@@ -35,16 +35,16 @@ export class Analyzer {
     return this.analyzeInto(sound, this.nextBuffers());
   }
 
-  analyzeToKeep({ left, right }: Stereo): AnalyzedBlock {
-    return this.analyzeInto({ left: left.slice(), right: right.slice() }, { odds: emptyOdds() });
+  /** For sound that stays as it is. */
+  analyzeToKeep(sound: Stereo): AnalyzedBlock {
+    return this.analyzeInto(sound, { odds: emptyOdds() });
   }
 
   private analyzeInto(sound: Stereo, buffers: Buffers): AnalyzedBlock {
     const { transform, grid, skew } = this;
     const known: Partial<Buffers> = {};
     const spectrum = (part: 'mid' | 'side'): PairSpectrum => {
-      // With one side inverted, the sum is the difference and the difference the sum.
-      const sum = (part === 'mid') === skew.isInverted ? 'side' : 'mid';
+      const sum = rightSignFor(part, skew) > 0 ? 'mid' : 'side';
       return transform.forward(inStep(sound, skew), sum, (buffers[part] ??= emptySpectrum(grid.size)));
     };
     return {

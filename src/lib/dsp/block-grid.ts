@@ -29,25 +29,27 @@ export class BlockGrid {
     this.firstFrame = first * size;
   }
 
-  /**
-   * Each block's sound: two frames of the transform, which run half a block into the next, and what a late
-   * side needs beyond them. Blocks `before` and `after` the grid's own are for the voice model to hear.
-   */
-  read(pcm: PcmSource, { before = 0, after = 0 } = {}): AsyncIterable<Stereo> {
+  /** A block, with what is needed past it: half of the transform's frame or a filter's `reach`, and a late side's lag. */
+  soundLength(reach: number): number {
+    return this.size + Math.max(this.size / 2, reach) + longestLag(this.sampleRate);
+  }
+
+  /** Each block's sound. The blocks `after` the grid's own are for the voice model to hear. */
+  read(pcm: PcmSource, { after = 0, reach = 0 } = {}): AsyncIterable<Stereo> {
     const { count, size, firstFrame } = this;
     return readWindows(pcm, {
-      count: before + count + after,
-      length: 1.5 * size + longestLag(this.sampleRate),
-      startOf: (index) => firstFrame + (index - before) * size,
+      count: count + after,
+      length: this.soundLength(reach),
+      startOf: (index) => firstFrame + index * size,
       // The limiter holds a block back too.
       kept: after + 1,
     });
   }
 
-  /** How many blocks before the grid's own hold the last `seconds` of the song up to there. */
-  blocksBefore(seconds: number): number {
+  /** How many blocks before the grid's own hold the last `frames` of the song up to there. */
+  blocksBefore(frames: number): number {
     const sinceStart = this.firstFrame / this.size + BLOCKS_BEFORE;
-    return Math.min(sinceStart, Math.ceil((seconds * this.sampleRate) / this.size));
+    return Math.min(sinceStart, Math.ceil(frames / this.size));
   }
 
   /** The part of a block's interleaved output that lies within the range. */

@@ -2,7 +2,9 @@ import * as fc from 'fast-check';
 
 import { separate } from '@/lib/stems/testing/stems';
 
-import { anySettings } from './testing/settings';
+import { formulaReach } from './formula';
+import { recordOf } from './testing/record';
+import { anySettings, BOTH_METHODS } from './testing/settings';
 import {
   largestDifference,
   matchDb,
@@ -13,15 +15,18 @@ import {
   tone,
   toneLevel,
 } from './testing/signals';
-import { bandOf, centred, songOf, voiceOf } from './testing/song';
+import { centred, songOf } from './testing/song';
+import { VoiceModel } from './voice-model/voice-model';
 
 const BARE = { removalAmount: 100, bassKeepHz: 0, lowProtect: false, highProtect: false };
 const STEP = 1 / 32768;
+const RIGHT_GAINS = { centre: 1, sides: -1, left: 0 };
+const examples = BOTH_METHODS.map((settings) => [settings]);
 
-/** How much of a tone in the centre, or at the sides, is left in the accompaniment. */
+/** How much of a tone at a place is left in the accompaniment. */
 async function kept(place, hz, settings, sampleRate = 44_100) {
   const wave = tone(sampleRate, hz, 0.2, sampleRate);
-  const sound = { left: wave, right: wave.map((sample) => (place === 'centre' ? sample : -sample)) };
+  const sound = { left: wave, right: wave.map((sample) => RIGHT_GAINS[place] * sample) };
   const other = {
     left: tone(sampleRate, 2222, 0.2, sampleRate),
     right: tone(sampleRate, 3333, 0.2, sampleRate),
@@ -70,7 +75,7 @@ describe('for any settings', () => {
         expect(largestDifference(song[side], sum)).toBeLessThan(STEP);
       }
     };
-    await fc.assert(fc.asyncProperty(anySettings, holds), { seed: 1, numRuns: 15 });
+    await fc.assert(fc.asyncProperty(anySettings, holds), { seed: 1, numRuns: 15, examples });
   });
 
   test('the stems are the same however the input is cut into blocks', async () => {
@@ -81,12 +86,18 @@ describe('for any settings', () => {
       expect(largestDifference(whole.accompaniment.samples, cut.accompaniment.samples)).toBe(0);
       expect(largestDifference(whole.guide.samples, cut.guide.samples)).toBe(0);
     };
-    await fc.assert(fc.asyncProperty(anySettings, cuts, holds), { seed: 2, numRuns: 15 });
+    await fc.assert(fc.asyncProperty(anySettings, cuts, holds), {
+      seed: 2,
+      numRuns: 15,
+      examples: BOTH_METHODS.map((settings) => [settings, [1, 2047, 5000]]),
+    });
   });
 
   test('digital silence in a song stays silent, and leaves the sound after it whole', async () => {
-    const gapped = (samples) => samples.map((sample, i) => (i < 12_000 ? 0 : sample));
     const holds = async (settings) => {
+      // A filter with no phase shift starts to ring before the sound does, and a very low one long before.
+      const gap = 9000 + Math.max(3000, settings.keepInstruments ? 0 : formulaReach(settings, 44_100));
+      const gapped = (samples) => samplesOf(gap + 5000, (i) => (i < gap ? 0 : samples[12_000 + i - gap]));
       const { accompaniment, guide, guideGain } = await separate(
         pcmOf({ left: gapped(song.left), right: gapped(song.right) }),
         settings,
@@ -96,28 +107,27 @@ describe('for any settings', () => {
         false,
       );
       // A NaN would be stored as zero.
-      expect(accompaniment.left.subarray(12_000).filter((sample) => sample === 0).length).toBeLessThan(100);
+      expect(accompaniment.left.subarray(gap).filter((sample) => sample === 0).length).toBeLessThan(100);
     };
-    await fc.assert(fc.asyncProperty(anySettings, holds), { seed: 3, numRuns: 10 });
+    await fc.assert(fc.asyncProperty(anySettings, holds), { seed: 3, numRuns: 10, examples });
   });
 });
 
 describe('keeping centre instruments', () => {
   test.each([8000, 22_050, 44_100, 48_000])('comes closer to the true band at %i Hz', async (sampleRate) => {
-    const pcm = pcmOf(songOf(2, sampleRate), { sampleRate });
-    const band = bandOf(pcm.frameCount, sampleRate);
+    const { band, song } = recordOf(4, sampleRate);
+    const pcm = pcmOf(song, { sampleRate });
     const score = async (keepInstruments) =>
       matchDb(band.left, (await separate(pcm, { keepInstruments })).accompaniment.left);
     expect((await score(true)) - (await score(false))).toBeGreaterThan(0.5);
   });
 
   test('takes more of the voice as the amount rises, and none at zero', async () => {
-    const pcm = pcmOf(songOf(1));
-    const voice = voiceOf(pcm.frameCount);
+    const { voice, song } = recordOf(3);
     const along = (samples) => samples.reduce((sum, sample, i) => sum + sample * voice[i], 0);
     const shares = [];
     for (const removalAmount of [0, 40, 80, 100]) {
-      const { accompaniment } = await separate(pcm, { keepInstruments: true, removalAmount });
+      const { accompaniment } = await separate(pcmOf(song), { keepInstruments: true, removalAmount });
       shares.push(along(accompaniment.left) / along(voice));
     }
     expect(shares[0]).toBeCloseTo(1, 1);
@@ -125,6 +135,42 @@ describe('keeping centre instruments', () => {
     expect(shares[2]).toBeLessThan(0.2);
     expect(shares[3]).toBeLessThan(shares[2]);
   });
+});
+
+describe('whatever its weights, what the model takes for voice is taken as the settings say', () => {
+  const [SURE, EVEN, NEVER] = [1e-9, 1, 1e9];
+  afterEach(() => jest.restoreAllMocks());
+
+  test.each([
+    ['centre', 1000, {}, SURE, NEVER, 0],
+    ['centre', 1000, {}, EVEN, NEVER, 0.5],
+    ['centre', 1000, {}, NEVER, SURE, 1],
+    ['centre', 1000, { removalAmount: 20 }, SURE, NEVER, 0.75],
+    ['centre', 1000, { removalAmount: 100 }, EVEN, NEVER, 0.17],
+    ['centre', 40, {}, SURE, SURE, 1],
+    ['centre', 40, BARE, SURE, SURE, 0],
+    ['centre', 250, { bassKeepHz: 250 }, SURE, NEVER, 0.5],
+    ['centre', 150, { bassKeepHz: 50 }, SURE, NEVER, 0.5],
+    ['centre', 8000, {}, SURE, NEVER, 0.5],
+    ['centre', 15_000, BARE, SURE, NEVER, 0],
+    ['sides', 1000, {}, SURE, NEVER, 1],
+    ['sides', 1000, {}, NEVER, SURE, 0],
+    ['sides', 1200, { wideVocal: 60 }, SURE, NEVER, 0.41],
+    ['sides', 1200, { wideVocal: 60 }, NEVER, NEVER, 1],
+    ['sides', 1000, { outputGainDb: -6 }, SURE, NEVER, 0.5],
+    ['left', 1000, {}, SURE, SURE, 0],
+  ])(
+    'a tone in the %s at %i Hz with %j and odds of %d and %d keeps %f of itself',
+    async (place, hz, settings, againstMid, againstSide, share) => {
+      jest.spyOn(VoiceModel.prototype, 'judge').mockImplementation(({ mid, side }) => {
+        mid.fill(againstMid);
+        side.fill(againstSide);
+      });
+      expect(Math.abs((await kept(place, hz, { ...settings, keepInstruments: true })) - share)).toBeLessThan(
+        0.02,
+      );
+    },
+  );
 });
 
 describe('levels', () => {
@@ -150,7 +196,7 @@ describe('levels', () => {
         expect(flipped).toHaveLength(0);
       }
     };
-    await fc.assert(fc.asyncProperty(anySettings, holds), { seed: 4, numRuns: 15 });
+    await fc.assert(fc.asyncProperty(anySettings, holds), { seed: 4, numRuns: 15, examples });
   });
 
   test('a tone pushed past full scale is turned down, not clipped', async () => {

@@ -1,43 +1,28 @@
-import { type CancelSettings, HIGH_PROTECT_HZ, keptBassHz } from '@/lib/dsp/settings';
+import type { Analyzer } from '@/lib/dsp/analyzer';
+import type { Passband } from '@/lib/dsp/passband';
+import { PassbandFilter, reachOf } from '@/lib/dsp/passband-filter';
+import { ring } from '@/lib/dsp/ring';
+import type { Separator, Separators } from '@/lib/dsp/separator';
+import { type CancelSettings, unprotected, WIDE_VOCAL_PASSBAND } from '@/lib/dsp/settings';
+import { inStep, rightSignFor } from '@/lib/dsp/skew';
 
-const WIDE_FROM_HZ = 300;
-const WIDE_TO_HZ = 4000;
-/** With `keepInstruments`, the amount blends up to here, and beyond it more and more counts as voice. */
-const FULL_BLEND_AMOUNT = 80;
-/** What an amount of 100 adds to the model's logits. */
-const MOST_LEAN = 1.6;
-
-/** A fourth-order low-pass with no phase shift. */
-function lowPass(hz: number, cutoffHz: number): number {
-  if (cutoffHz === 0) return 0;
-  const square = (hz / cutoffHz) * (hz / cutoffHz);
-  return 1 / (1 + square * square);
+/** How many frames to each side of a block the formula needs. */
+export function formulaReach(settings: CancelSettings, sampleRate: number): number {
+  return Math.max(reachOf(unprotected(settings), sampleRate), reachOf(WIDE_VOCAL_PASSBAND, sampleRate));
 }
 
-function blend({ removalAmount, keepInstruments }: CancelSettings): number {
-  return keepInstruments ? Math.min(1, removalAmount / FULL_BLEND_AMOUNT) : removalAmount / 100;
-}
+/** The default method: all of the centre that is not protected counts as voice. */
+export function byFormula({ grid, skew }: Analyzer, settings: CancelSettings): Separators {
+  function separator(part: 'mid' | 'side', passband: Passband, share: number): Separator {
+    // The filter is given twice M or S.
+    const filter = new PassbandFilter(passband, share / 2, grid.size, grid.sampleRate);
+    const nextOutput = ring(2, () => new Float32Array(grid.size));
+    return ({ sound }) => filter.push(inStep(sound, skew), rightSignFor(part, skew), nextOutput());
+  }
 
-/** How much of the centre, (L + R) / 2, goes to the guide at a frequency. */
-export function midShare(settings: CancelSettings): (hz: number) => number {
-  const [amount, bassHz] = [blend(settings), keptBassHz(settings)];
-  return (hz) =>
-    amount * (1 - lowPass(hz, bassHz)) * (settings.highProtect ? lowPass(hz, HIGH_PROTECT_HZ) : 1);
-}
-
-/** What `wideVocal` asks of the sides at a frequency, before the blend. */
-export function wideShare({ wideVocal }: CancelSettings, hz: number): number {
-  return (wideVocal / 100) * (1 - lowPass(hz, WIDE_FROM_HZ)) * lowPass(hz, WIDE_TO_HZ);
-}
-
-/** How much of the sides, (L − R) / 2, goes to the guide at a frequency. */
-export function sideShare(settings: CancelSettings): (hz: number) => number {
-  const amount = blend(settings);
-  return (hz) => amount * wideShare(settings, hz);
-}
-
-/** What the odds against a voice are multiplied by: the lower, the more is taken out. */
-export function oddsScale({ removalAmount }: CancelSettings): number {
-  const beyond = Math.max(0, removalAmount - FULL_BLEND_AMOUNT) / (100 - FULL_BLEND_AMOUNT);
-  return Math.exp(-MOST_LEAN * beyond);
+  const [amount, wide] = [settings.removalAmount / 100, settings.wideVocal / 100];
+  return {
+    mid: separator('mid', unprotected(settings), amount),
+    side: wide > 0 ? separator('side', WIDE_VOCAL_PASSBAND, amount * wide) : null,
+  };
 }

@@ -1,3 +1,4 @@
+import type { Passband } from '@/lib/dsp/passband';
 import type { Range } from '@/lib/numbers';
 
 export type CancelSettings = {
@@ -29,8 +30,14 @@ export const CANCEL_RANGES = {
 
 export const LOW_PROTECT_HZ = 150;
 export const HIGH_PROTECT_HZ = 8000;
+export const WIDE_VOCAL_PASSBAND: Passband = { fromHz: 300, toHz: 4000 };
 
 /** The centre is kept below this frequency: the higher of the bass setting and the low protection. */
 export function keptBassHz({ bassKeepHz, lowProtect }: CancelSettings): number {
   return Math.max(bassKeepHz, lowProtect ? LOW_PROTECT_HZ : 0);
+}
+
+/** The part of the centre that may go to the guide. */
+export function unprotected(settings: CancelSettings): Passband {
+  return { fromHz: keptBassHz(settings), toHz: settings.highProtect ? HIGH_PROTECT_HZ : Infinity };
 }

@@ -22,3 +22,8 @@ export function inStep(sound: Stereo, { lag }: Skew): Stereo {
     ? { left: left.subarray(0, -lag), right: right.subarray(lag) }
     : { left: left.subarray(-lag), right: right.subarray(0, lag) };
 }
+
+/** What the right is multiplied by, before it is added to the left, to give twice M or twice S. */
+export function rightSignFor(part: 'mid' | 'side', { isInverted }: Skew): 1 | -1 {
+  return (part === 'mid') === isInverted ? -1 : 1;
+}

@@ -1,4 +1,5 @@
 import { ring } from '@/lib/dsp/ring';
+import type { Job } from '@/lib/job';
 import { clamp } from '@/lib/numbers';
 import type { PcmSource, Stereo } from '@/lib/pcm';
 
@@ -58,4 +59,18 @@ export async function* readWindows(pcm: PcmSource, row: WindowRow): AsyncGenerat
     silence(window, Math.max(0, position - startOf(index)), length);
     yield advance();
   }
+}
+
+/** The frames from `start` up to `end`, in memory. Those outside the song are silent. */
+export async function readStretch(pcm: PcmSource, start: number, end: number, job: Job): Promise<Stereo> {
+  const sound = { left: new Float32Array(end - start), right: new Float32Array(end - start) };
+  let at = Math.max(0, -start);
+  for await (const { left, right } of pcm.blocks(start + at, Math.min(end, pcm.frameCount))) {
+    sound.left.set(left, at);
+    sound.right.set(right, at);
+    at += left.length;
+    job.report(at / (end - start));
+    await job.checkpoint();
+  }
+  return sound;
 }

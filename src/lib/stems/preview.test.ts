@@ -1,9 +1,11 @@
 import * as fc from 'fast-check';
 
+import { longestReach } from '@/lib/dsp/passband-filter';
 import { DEFAULT_CANCEL_SETTINGS } from '@/lib/dsp/settings';
 import { anySettings } from '@/lib/dsp/testing/settings';
 import { countingFrames, largestDifference, matchDb, mixOf, pcmOf } from '@/lib/dsp/testing/signals';
 import { bandOf, centred, songOf, voiceOf } from '@/lib/dsp/testing/song';
+import { VoiceModel } from '@/lib/dsp/voice-model/voice-model';
 import { Cancelled, createJob } from '@/lib/job';
 
 import { openPreview, PREVIEW_MS } from './preview';
@@ -60,7 +62,29 @@ test('only the window and what leads up to it is decoded, once, and one render d
   );
   expect(largestDifference(first.accompaniment, again.accompaniment)).toBe(0);
   expect(largestDifference(windowOf(song.left, 2000), readWav(preview.original()).left)).toBeLessThan(STEP);
-  expect(counted.framesRead).toBeLessThan(17.5 * RATE);
+  expect(counted.framesRead).toBeLessThan(17.5 * RATE + longestReach(RATE));
+});
+
+test('the voice model hears a window once, however the settings change, and not before it is asked for', async () => {
+  const hearing = jest.spyOn(VoiceModel.prototype, 'push');
+  const keeping = { ...DEFAULT_CANCEL_SETTINGS, keepInstruments: true };
+  const open = () => openPreview(pcmOf(songOf(3, RATE), { sampleRate: RATE }), 0, createJob());
+  const uninterrupted = await (await open()).render(keeping, createJob());
+  const blocks = hearing.mock.calls.length;
+  hearing.mockClear();
+
+  const preview = await open();
+  await preview.render(DEFAULT_CANCEL_SETTINGS, createJob());
+  expect(hearing).not.toHaveBeenCalled();
+  const signal = { aborted: false };
+  const halfway = createJob({ signal, onProgress: (done) => (signal.aborted = done > 0.3) });
+  await expect(preview.render(keeping, halfway)).rejects.toBeInstanceOf(Cancelled);
+  const resumed = await preview.render(keeping, createJob());
+  expect(largestDifference(uninterrupted.accompaniment, resumed.accompaniment)).toBe(0);
+  for (const settings of fc.sample(anySettings, { seed: 2, numRuns: 8 }))
+    await preview.render(settings, createJob());
+  expect(hearing).toHaveBeenCalledTimes(blocks);
+  hearing.mockRestore();
 });
 
 test.each([

@@ -1,14 +1,17 @@
 import { type AnalyzedBlock, Analyzer } from '@/lib/dsp/analyzer';
 import { BlockGrid } from '@/lib/dsp/block-grid';
 import { Canceller } from '@/lib/dsp/canceller';
+import { formulaReach } from '@/lib/dsp/formula';
 import { quantiseGuide, raisePeak } from '@/lib/dsp/guide-level';
 import { findSkew } from '@/lib/dsp/mono';
 import { originalEncoder } from '@/lib/dsp/original';
+import { longestReach } from '@/lib/dsp/passband-filter';
 import type { CancelSettings } from '@/lib/dsp/settings';
 import type { Skew } from '@/lib/dsp/skew';
 import { VoiceFinder } from '@/lib/dsp/voice-finder';
 import { PAIRS_AHEAD } from '@/lib/dsp/voice-model/voice-model';
 import { WidthMeter } from '@/lib/dsp/width';
+import { readStretch } from '@/lib/dsp/windows';
 import { type Job, partOf } from '@/lib/job';
 import { clamp } from '@/lib/numbers';
 import type { PcmSource } from '@/lib/pcm';
@@ -21,6 +24,8 @@ const FULL_SCALE = 32767 / 32768;
 const WARM_UP_SECONDS = 3;
 /** Where the voice sits is judged from one block in this many. */
 const PLACE_STRIDE = 3;
+/** Decoding's part of opening a window. */
+const READING = 0.5;
 /** The model's part of a render that has to run it. */
 const LISTENING = 0.6;
 
@@ -64,6 +69,24 @@ function listenerTo(blocks: AnalyzedBlock[]): (job: Job) => Promise<void> {
   };
 }
 
+/** The grid's blocks, with `before` more in front and the voice model's few behind. They share one copy of the sound. */
+async function readBlocks(
+  pcm: PcmSource,
+  analyzer: Analyzer,
+  before: number,
+  job: Job,
+): Promise<AnalyzedBlock[]> {
+  const { grid } = analyzer;
+  const count = before + grid.count + PAIRS_AHEAD;
+  const length = grid.soundLength(longestReach(grid.sampleRate));
+  const start = grid.firstFrame - before * grid.size;
+  const { left, right } = await readStretch(pcm, start, start + (count - 1) * grid.size + length, job);
+  return Array.from({ length: count }, (_, index) => {
+    const [from, to] = [index * grid.size, index * grid.size + length];
+    return analyzer.analyzeToKeep({ left: left.subarray(from, to), right: right.subarray(from, to) });
+  });
+}
+
 /** A song shorter than the window is its own window. */
 export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Promise<PreviewWindow> {
   const { sampleRate } = pcm;
@@ -77,18 +100,15 @@ export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Pr
   const analyzer = new Analyzer(grid, skew);
   const encodeOriginal = originalEncoder(grid);
   const width = new WidthMeter(sampleRate);
-  const before = pcm.channels > 1 ? grid.blocksBefore(WARM_UP_SECONDS) : 0;
-  const heard: AnalyzedBlock[] = [];
-  const analyzed: AnalyzedBlock[] = [];
+  const before = pcm.channels > 1 ? grid.blocksBefore(WARM_UP_SECONDS * sampleRate) : 0;
+  const heard = await readBlocks(pcm, analyzer, before, partOf(job, 0, READING));
+  const analyzed = heard.slice(before, before + grid.count);
   const originalParts: Int16Array[] = [];
-  for await (const sound of grid.read(pcm, { before, after: PAIRS_AHEAD })) {
-    const block = analyzer.analyzeToKeep(sound);
-    if (heard.push(block) > before && analyzed.length < grid.count) {
-      if (pcm.channels > 1 && analyzed.length % PLACE_STRIDE === 0) width.add(block.mid(), block.side());
-      analyzed.push(block);
-      originalParts.push(encodeOriginal(sound).slice());
-    }
-    job.report(analyzed.length / grid.count);
+  const measuring = partOf(job, READING, 1);
+  for (const { sound, mid, side } of analyzed) {
+    if (pcm.channels > 1 && originalParts.length % PLACE_STRIDE === 0) width.add(mid(), side());
+    originalParts.push(encodeOriginal(sound).slice());
+    measuring.report(originalParts.length / grid.count);
     await job.checkpoint();
   }
   const listen = listenerTo(heard);
@@ -103,6 +123,13 @@ export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Pr
       if (settings.keepInstruments) await listen(partOf(wholeJob, 0, LISTENING));
       const renderJob = partOf(wholeJob, settings.keepInstruments ? LISTENING : 0, 1);
       const canceller = new Canceller(analyzer, settings);
+      const settling = settings.keepInstruments
+        ? 0
+        : grid.blocksBefore(2 * formulaReach(settings, sampleRate));
+      for (const block of heard.slice(Math.max(0, before - settling), before)) {
+        canceller.warmUp(block);
+        await renderJob.checkpoint();
+      }
       const accompanimentParts: Int16Array[] = [];
       const rawGuideParts: Float32Array[] = [];
       let peak = FULL_SCALE;

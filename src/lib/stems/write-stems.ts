@@ -2,6 +2,7 @@ import { type FileStore, withFile } from '@/lib/bytes';
 import { Analyzer } from '@/lib/dsp/analyzer';
 import { BlockGrid } from '@/lib/dsp/block-grid';
 import { Canceller } from '@/lib/dsp/canceller';
+import { formulaReach } from '@/lib/dsp/formula';
 import { guideGainFor, quantiseGuide, raisePeak } from '@/lib/dsp/guide-level';
 import { type Image, ImageMeter, judgeSides } from '@/lib/dsp/mono';
 import { originalEncoder } from '@/lib/dsp/original';
@@ -88,12 +89,13 @@ async function cancel(
   const canceller = new Canceller(analyzer, settings);
   const finder = settings.keepInstruments ? await VoiceFinder.open(job) : null;
   const meter = finder && wantsLevels ? new LevelMeter(grid, pcm.frameCount) : null;
+  const ahead = finder ? { after: PAIRS_AHEAD } : { reach: formulaReach(settings, pcm.sampleRate) };
   return BatchedFile.write(store, paths.accompaniment, (accompanimentFile) =>
     BatchedFile.write(store, paths.rawGuide, async (guideFile) => {
       accompanimentFile.add(wavHeader(formatOf(pcm, 2)));
       let peak = 0;
       let done = 0;
-      for await (const sound of grid.read(pcm, { after: finder ? PAIRS_AHEAD : 0 })) {
+      for await (const sound of grid.read(pcm, ahead)) {
         const heard = analyzer.analyze(sound);
         const block = finder ? finder.push(heard) : heard;
         if (!block) continue;
