@@ -10,6 +10,8 @@ import { makeTestMedia } from '../scripts/test-media/test-media';
 
 const rows = (page) => button(page, /^Line \d+, /);
 const rowNames = (page) => rows(page).evaluateAll((all) => all.map((row) => row.ariaLabel).sort());
+const positionMs = async (page) =>
+  Number(await page.getByRole('slider', { name: 'Position' }).getAttribute('aria-valuenow'));
 
 /** A save shows nothing and takes some milliseconds, which a reload by a script would beat. */
 async function reloadWhenSaved(page, sql, values) {
@@ -41,11 +43,10 @@ test('pasted lyrics are tap-synced, and their times outlast a reload', async ({ 
   await expect(lineRow(page, 3)).toHaveAccessibleName('Line 3, third, Not timed');
   await button(page, 'Tap-sync').click();
   await button(page, 'Play').click();
-  const position = page.getByRole('slider', { name: 'Position' });
   for (const [index, words] of ['first', 'second', 'third'].entries()) {
     await expect(heading(page, words)).toBeVisible();
     await expect
-      .poll(async () => Number(await position.getAttribute('aria-valuenow')))
+      .poll(() => positionMs(page))
       .toBeGreaterThan(index * 1000);
     await button(page, 'Tap as the line starts').click();
     await page.waitForTimeout(300);
@@ -101,4 +102,26 @@ test('a browser says that it cannot recognize speech, unless a test has set its 
   await button(page, 'Start').click();
   await expect(page.getByRole('alert')).toHaveText('Recognition needs a connection');
   await expect(pasteBox(page)).toHaveValue('');
+});
+
+test('after tap-sync the list shows the last tapped line, and offers to tighten', async ({ page }) => {
+  await pasteLyrics(page, `${numberedLyrics(60, 10)}\nuntimed`);
+  await button(page, 'Tap-sync from line 61').click();
+  await button(page, 'Play').click();
+  await expect.poll(() => positionMs(page)).toBeGreaterThan(1000);
+  await button(page, 'Tap as the line starts').click();
+  await button(page, 'Finish').click();
+  await expect(lineRow(page, 61)).toBeInViewport();
+  await button(page, 'Tighten').click();
+  await expect(page.getByText(/moved onto the voice|no better place for these taps/)).toBeVisible();
+  await expect(lineRow(page, 61)).toBeInViewport();
+});
+
+test('a GBK file is read in the encoding that is chosen, with its translation beneath', async ({ page }) => {
+  const buffer = Buffer.from('[00:00.00]\xc4\xe3\xba\xc3\r\n[00:00.00]Hello', 'latin1');
+  await pick(page, { name: 'Song.lrc', mimeType: 'text/plain', buffer }, 'Open file');
+  await button(page, 'Simplified Chinese, 你好').click();
+  await button(page, 'Play').click();
+  await expect(lineRow(page, 1)).toHaveAccessibleName('Line 1, 你好, Hello, 0:00.00 – end, being sung');
+  expect((await new AxeBuilder({ page }).withTags(['wcag2a', 'wcag2aa']).analyze()).violations).toEqual([]);
 });

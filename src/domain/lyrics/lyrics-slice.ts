@@ -20,7 +20,9 @@ export type Edit = { changes: Partial<Lyrics>; run?: string; report?: string };
 
 type For<Payload = object> = PayloadAction<{ projectId: string } & Payload>;
 
-const versionOf = ({ lines, offsetMs, source }: Lyrics): Version => ({ lines, offsetMs, source });
+function versionOf({ lines, offsetMs, source, undecoded }: Lyrics): Version {
+  return { lines, offsetMs, source, undecoded };
+}
 
 /** Once the singer has set a time, a fit that is still to come would move it. */
 function staysDue(now: Lyrics, { lines = now.lines, offsetMs = now.offsetMs }: Partial<Lyrics>): boolean {

@@ -2,7 +2,13 @@ import type { Lines } from '@/lib/lyrics/edits';
 import type { Line } from '@/lib/lyrics/line';
 
 /** What undo goes back to. */
-export type Version = { lines: Lines; offsetMs: number; source: 'recognized' | 'manual' };
+export type Version = {
+  lines: Lines;
+  offsetMs: number;
+  source: 'recognized' | 'manual';
+  /** Lyrics that came with the song and wait for their encoding to be chosen, in Base64, or empty. */
+  undecoded: string;
+};
 
 /** All that is saved of a song's lyrics. */
 export type Lyrics = Version & {
@@ -12,8 +18,6 @@ export type Lyrics = Version & {
   draft: string;
   /** Timed lyrics have arrived, and are still to be fitted to the voice. */
   isFitDue: boolean;
-  /** Lyrics that came with the song and wait for their encoding to be chosen, in Base64, or empty. */
-  undecoded: string;
 };
 
 export type NewLyrics = Partial<Omit<Lyrics, 'lines'>> & { lines: readonly Line[] };

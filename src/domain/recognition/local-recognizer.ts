@@ -2,13 +2,9 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 
 import { SAMPLE_SONG } from '@/constants/sample-song';
 import { sleep } from '@/lib/async';
+import type { TimedWord } from '@/lib/lyrics/line';
 
-import {
-  RecognitionError,
-  type LyricRecognizer,
-  type RecognitionErrorKind,
-  type TimedWord,
-} from './recognizer';
+import { RecognitionError, type LyricRecognizer, type RecognitionErrorKind } from './recognizer';
 
 /** What a test tells it to answer. It is JSON in AsyncStorage (a browser's localStorage). */
 type Script = { words?: TimedWord[]; error?: RecognitionErrorKind; delayMs?: number };

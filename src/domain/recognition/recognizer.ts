@@ -1,7 +1,5 @@
 import type { Job } from '@/lib/job';
-
-/** Times are from the start of the song. */
-export type TimedWord = { text: string; startMs: number; endMs: number };
+import type { TimedWord } from '@/lib/lyrics/line';
 
 export type LyricRecognizer = {
   /** Asks for the speech permission if it is still to be asked, and says whether it is given. */

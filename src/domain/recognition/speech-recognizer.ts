@@ -2,6 +2,7 @@ import { createMutex } from '@/lib/async';
 import { StorageFull, withFile } from '@/lib/bytes';
 import { Cancelled, createJob, type Job } from '@/lib/job';
 import { logAs, logError } from '@/lib/log';
+import type { TimedWord } from '@/lib/lyrics/line';
 import { openMedia } from '@/lib/media/open-media';
 import type { PieceDecoder } from '@/lib/media/piece-decoder';
 import { type AppFiles, TEMP_FOLDER } from '@/lib/platform/files/app-files';
@@ -10,7 +11,7 @@ import { wavFile } from '@/lib/stems/wav';
 import { failure, failureOf } from './failures';
 import { languageCode, nearestLanguage } from './language';
 import { type Piece, SPEECH_RATE, speechPieces } from './pieces';
-import { type LyricRecognizer, RecognitionError, type TimedWord } from './recognizer';
+import { type LyricRecognizer, RecognitionError } from './recognizer';
 import type { SpeechModule } from './speech-module';
 import { timedWords } from './words';
 

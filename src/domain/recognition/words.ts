@@ -1,7 +1,7 @@
+import type { TimedWord } from '@/lib/lyrics/line';
 import { clamp } from '@/lib/numbers';
 
 import type { Piece } from './pieces';
-import type { TimedWord } from './recognizer';
 import type { HeardWord } from './speech-module';
 
 /** A guess at how long a word is sung, where the system gives only its start. */

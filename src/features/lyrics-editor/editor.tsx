@@ -1,95 +1,103 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
+import { ScrollView } from 'react-native';
 
 import { Notice } from '@/components/ui/notice';
 import { Screen } from '@/components/ui/screen';
 import { useArrival } from '@/components/ui/touch-guard';
-import { EncodingChoice } from '@/domain/lyrics/encoding-choice';
+import { SPACE } from '@/constants/theme';
+import { fitOnRequest } from '@/domain/lyrics/fit-actions';
 import type { Lyrics } from '@/domain/lyrics/lyrics';
+import { TimingNotice } from '@/domain/lyrics/timing-notice';
+import { useDueFit } from '@/domain/lyrics/use-voice-timing';
 import { useOriginal } from '@/domain/playback/use-playback';
 import type { Project } from '@/domain/projects/project';
 import { projectHref } from '@/domain/projects/project-routes';
-import { deviceRecognizer } from '@/domain/recognition/device-recognizer';
-import { localRecognizer } from '@/domain/recognition/local-recognizer';
-import { logAs } from '@/lib/log';
+import { cancelVoiceCurve } from '@/domain/voice-curve/voice-curve-actions';
+import { hasWords, type LyricLine } from '@/lib/lyrics/line';
+import { canFit } from '@/lib/lyrics/voice/fit';
+import { useAppDispatch } from '@/store/hooks';
 
 import { EditorActions } from './editor-actions';
+import { EncodingChoice } from './encoding-choice';
 import { LineEditor } from './line-editor';
 import { LyricNotices } from './lyric-notices';
-import { LyricSources } from './lyric-sources';
+import { LyricTools } from './lyric-tools';
 import { PasteBox } from './paste-box';
-import { RecognitionDialog, type Recognition, type RecognitionEnd } from './recognition-dialog';
+import { RecognitionDialog } from './recognition-dialog';
 import { ReplaceDialog } from './replace-dialog';
 import { SongBar } from './song-bar';
 import { TapSync } from './tap-sync';
+import { TightenOffer } from './tighten-offer';
+import { isAmong, type Taps } from './tighten-taps';
 import { useNewLyrics } from './use-new-lyrics';
+import { useRecognition } from './use-recognition';
+
+const NO_TAPS: Taps = new Map();
+const IN_GUTTERS = { marginHorizontal: SPACE.lg, marginBottom: SPACE.sm };
 
 export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }): ReactElement {
+  const dispatch = useAppDispatch();
+  const { lines } = lyrics;
   const playback = useOriginal(project);
   const [wantsBox, setWantsBox] = useState(false);
   const [syncFrom, setSyncFrom] = useState<number>();
   const [syncedTo, setSyncedTo] = useState<string>();
-  const [recognition, setRecognition] = useState<Recognition>();
-  const [isDenied, setIsDenied] = useState(false);
-  const showBox = (): void => setWantsBox(lyrics.lines.length > 0);
+  const [taps, setTaps] = useState(NO_TAPS);
+  const hasLines = lines.length > 0;
+  const showBox = (): void => setWantsBox(hasLines);
   const showLines = (): void => setWantsBox(false);
   const incoming = useNewLyrics(project.id, lyrics, showLines);
-  const hasLines = lyrics.lines.length > 0;
-  const showsBox = wantsBox || !hasLines;
-  useArrival(showsBox ? 'box' : 'lines');
+  const { recognition, askForDraft, askForTimes } = useRecognition(project, (end) => {
+    if (end === 'changed') showLines();
+    if (end === 'type') showBox();
+  });
+  const shown = incoming.encodingChoice ? 'encodings' : wantsBox || !hasLines ? 'box' : 'lines';
+  useArrival(shown);
+  useDueFit(project.id);
 
   function finish(): void {
     const sing = (): void => router.dismissTo(projectHref('sing', project.id));
-    if (showsBox && lyrics.draft.trim()) incoming.addDraft(sing);
+    if (shown === 'box' && lyrics.draft.trim()) incoming.addDraft(sing);
     else sing();
   }
 
-  function endSync(tappedIds: string[]): void {
-    setSyncedTo(tappedIds.at(-1) ?? lyrics.lines[syncFrom ?? 0].id);
+  function startSync(index: number): void {
+    // Taps need the thread, and "Take back" needs the last undo step to be a tap.
+    dispatch(cancelVoiceCurve(project.id));
+    setSyncFrom(index);
+  }
+
+  function endSync(tapped: LyricLine[]): void {
+    setTaps(new Map([...taps, ...tapped.map(({ id, startMs }) => [id, startMs] as const)]));
+    setSyncedTo((tapped.at(-1) ?? lines[syncFrom ?? 0]).id);
     setSyncFrom(undefined);
-  }
-
-  async function offerRecognition(): Promise<void> {
-    const device = deviceRecognizer();
-    const recognizer =
-      device ?? (await localRecognizer(project.isSample).catch(logAs('Finding a recognizer'))) ?? null;
-    setRecognition({ recognizer, isDemo: !device });
-  }
-
-  function endRecognition(end: RecognitionEnd): void {
-    setRecognition(undefined);
-    if (end === 'denied') setIsDenied(true);
-    if (end === 'drafted') showLines();
-    if (end === 'type') showBox();
   }
 
   if (syncFrom !== undefined) {
     return <TapSync project={project} lyrics={lyrics} from={syncFrom} {...playback} onClose={endSync} />;
   }
 
-  if (incoming.encodingChoice) {
-    return (
-      <Screen title="Open file" onBack={incoming.encodingChoice.onCancel}>
-        <EncodingChoice {...incoming.encodingChoice} />
-      </Screen>
-    );
-  }
-
-  const sources = (
-    <LyricSources
-      onType={showsBox ? undefined : showBox}
-      onOpenFile={incoming.openFile}
-      onRecognize={isDenied ? undefined : offerRecognition}
-    />
-  );
+  const sources = { onOpenFile: incoming.openFile, onRecognize: askForDraft };
   return (
     <Screen
       title="Lyrics"
       scroll={false}
-      actions={<EditorActions projectId={project.id} areLinesHidden={wantsBox} onDone={finish} />}
+      actions={
+        <EditorActions
+          projectId={project.id}
+          areLinesHidden={hasLines && shown !== 'lines'}
+          onDone={finish}
+        />
+      }
     >
       <SongBar title={project.title} transport={playback.transport} />
-      {showsBox ? (
+      {incoming.encodingChoice && (
+        <ScrollView contentContainerStyle={IN_GUTTERS}>
+          <EncodingChoice {...incoming.encodingChoice} />
+        </ScrollView>
+      )}
+      {shown === 'box' && (
         <PasteBox
           draft={lyrics.draft}
           error={incoming.draftError}
@@ -97,30 +105,46 @@ export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }
           onAdd={() => incoming.addDraft()}
           onClose={hasLines ? showLines : undefined}
         >
-          {sources}
+          <LyricTools {...sources} />
         </PasteBox>
-      ) : (
-        <LineEditor
-          project={project}
-          lyrics={lyrics}
-          transport={playback.transport}
-          startAt={syncedTo}
-          onSync={setSyncFrom}
-        >
-          {playback.failure && <Notice tone="danger" message={playback.failure} />}
-          <LyricNotices
+      )}
+      {shown === 'lines' && (
+        <>
+          <TimingNotice projectId={project.id} style={IN_GUTTERS}>
+            {lines.some(isAmong(taps)) && (
+              <TightenOffer
+                projectId={project.id}
+                taps={taps}
+                style={IN_GUTTERS}
+                onEnd={() => setTaps(NO_TAPS)}
+              />
+            )}
+          </TimingNotice>
+          <LineEditor
+            project={project}
             lyrics={lyrics}
-            durationMs={project.durationMs}
-            onShowDraft={showBox}
-            onDiscardDraft={() => incoming.changeDraft('')}
-          />
-          {sources}
-        </LineEditor>
+            transport={playback.transport}
+            startAt={syncedTo}
+            onSync={startSync}
+          >
+            {playback.failure && <Notice tone="danger" message={playback.failure} />}
+            <LyricNotices
+              lyrics={lyrics}
+              durationMs={project.durationMs}
+              onShowDraft={showBox}
+              onDiscardDraft={() => incoming.changeDraft('')}
+            />
+            <LyricTools
+              {...sources}
+              onType={showBox}
+              onTimeWords={lines.some(hasWords) ? askForTimes : undefined}
+              onFit={canFit(lines) ? () => dispatch(fitOnRequest(project.id)) : undefined}
+            />
+          </LineEditor>
+        </>
       )}
       {incoming.question && <ReplaceDialog {...incoming.question} />}
-      {recognition && (
-        <RecognitionDialog project={project} lyrics={lyrics} {...recognition} onEnd={endRecognition} />
-      )}
+      {recognition && <RecognitionDialog project={project} lyrics={lyrics} {...recognition} />}
     </Screen>
   );
 }

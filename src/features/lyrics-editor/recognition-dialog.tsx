@@ -12,22 +12,38 @@ import type { Project } from '@/domain/projects/project';
 import { RecognitionError, type LyricRecognizer } from '@/domain/recognition/recognizer';
 import { useStayAwake } from '@/hooks/use-stay-awake';
 import { createJob } from '@/lib/job';
+import { logError } from '@/lib/log';
 import { hasWords } from '@/lib/lyrics/line';
 import { pause } from '@/lib/platform/ui/pause';
 import { useAppDispatch } from '@/store/hooks';
 
 import { LanguagePicker } from './language-picker';
 import { languagesFor } from './languages';
-import { recognizeLyrics } from './recognize-lyrics';
+import { draftLyrics, timeLyrics } from './recognize-lyrics';
+import type { Recognition } from './use-recognition';
 
-export type RecognitionEnd = 'drafted' | 'denied' | 'type' | 'unchanged';
+const QUESTIONS = {
+  draft: {
+    title: 'Recognise the lyrics',
+    message: 'This writes a first draft on your device, for you to check.',
+    label: 'Start',
+  },
+  replace: {
+    title: 'Replace your lyrics with a draft?',
+    message: 'A recognised draft takes the place of the lines that are here. Undo brings them back.',
+    label: 'Replace',
+  },
+  times: {
+    title: 'Time your words',
+    message:
+      'Your device listens for them in the song. They stay as you wrote them, and a line in doubt gets no time.',
+    label: 'Start',
+  },
+};
 
-/** `recognizer` is `null` where there is none for this song. */
-export type Recognition = { recognizer: LyricRecognizer | null; isDemo: boolean };
+type Props = Recognition & { project: Project; lyrics: Lyrics };
 
-type Props = Recognition & { project: Project; lyrics: Lyrics; onEnd: (end: RecognitionEnd) => void };
-
-export function RecognitionDialog({ project, lyrics, recognizer, isDemo, onEnd }: Props): ReactElement {
+export function RecognitionDialog({ project, lyrics, goal, recognizer, isDemo, onEnd }: Props): ReactElement {
   const dispatch = useAppDispatch();
   const languages = languagesFor(useLocales().map(({ languageTag }) => languageTag));
   const language = (languages.find(({ tag }) => tag === lyrics.language) ?? languages[0]).tag;
@@ -41,12 +57,13 @@ export function RecognitionDialog({ project, lyrics, recognizer, isDemo, onEnd }
     if (running.current) return;
     const { signal } = (running.current = new AbortController());
     setFraction(0);
-    dispatch(
-      recognizeLyrics(project, chosen, language, createJob({ signal, pause, onProgress: setFraction })),
-    ).then(
-      () => onEnd('drafted'),
+    const job = createJob({ signal, pause, onProgress: setFraction });
+    const listen = goal === 'times' ? timeLyrics : draftLyrics;
+    dispatch(listen({ project, recognizer: chosen, isDemo, language, job })).then(
+      () => onEnd('changed'),
       (thrown) => {
         if (signal.aborted) return;
+        if (!(thrown instanceof RecognitionError)) logError('Recognizing', thrown);
         const error = thrown instanceof RecognitionError ? thrown : new RecognitionError('failed');
         showToast(error.message);
         onEnd(error.kind === 'permission_denied' ? 'denied' : 'unchanged');
@@ -76,20 +93,12 @@ export function RecognitionDialog({ project, lyrics, recognizer, isDemo, onEnd }
       </Dialog>
     );
   }
-  const replaces = lyrics.lines.some(hasWords);
+  const { label, ...question } =
+    QUESTIONS[goal === 'draft' && lyrics.lines.some(hasWords) ? 'replace' : goal];
   return (
-    <Dialog
-      title={replaces ? 'Replace your lyrics with a draft?' : 'Recognise the lyrics'}
-      message={
-        replaces
-          ? 'A recognised draft takes the place of the lines that are here. Undo brings them back.'
-          : 'This writes a first draft on your device, for you to check.'
-      }
-      actions={[{ label: replaces ? 'Replace' : 'Start', onPress: () => start(recognizer) }]}
-      onCancel={cancel}
-    >
+    <Dialog {...question} actions={[{ label, onPress: () => start(recognizer) }]} onCancel={cancel}>
       {isDemo && (
-        <Notice message="Demo: this build cannot recognise speech, so it fills in words that it already knows." />
+        <Notice message="Demo: this build cannot recognise speech, so it uses words that it already knows." />
       )}
       <LanguagePicker
         languages={languages}

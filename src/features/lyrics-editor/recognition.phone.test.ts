@@ -3,7 +3,7 @@ import { screen, waitFor } from '@testing-library/react-native';
 
 import * as device from '@/domain/recognition/device-recognizer';
 import { localRecognizer, TEST_RECOGNIZER_KEY } from '@/domain/recognition/local-recognizer';
-import { press, savedProjects } from '@/testing/app';
+import { launchApp, press, savedProjects } from '@/testing/app';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 
 import { expectSaved, openEditor, paste } from './testing/editor';
@@ -12,7 +12,17 @@ const WORDS = [
   { text: 'hello', startMs: 0, endMs: 400 },
   { text: 'again', startMs: 1100, endMs: 1500 },
 ];
+const SUNG = ['silver', 'river', 'running', 'home'].map((text, at) => ({
+  text,
+  startMs: 2000 + at * 400,
+  endMs: 2400 + at * 400,
+}));
 const MINE = [['mine', null, null]];
+
+const savedWords = () =>
+  sqlite
+    .rows('SELECT words FROM lyricLines ORDER BY "index"')
+    .map(({ words }) => JSON.parse(words)?.map(({ startMs }) => startMs));
 
 async function replaceWith(script) {
   await AsyncStorage.setItem(TEST_RECOGNIZER_KEY, JSON.stringify(script));
@@ -55,6 +65,41 @@ test('a draft is split at pauses, marked as one to check, and can be undone', as
   expect(sqlite.rows('SELECT source FROM lyricMeta')).toEqual([{ source: 'recognized' }]);
   await press('Undo');
   await expectSaved(MINE);
+});
+
+test('a draft keeps the time of each word', async () => {
+  await openEditor();
+  await paste('mine');
+  await replaceWith({ words: SUNG.slice(0, 2) });
+  await waitFor(() => expect(savedWords()).toEqual([[2000, 2400]]));
+});
+
+test('“Time my words” is offered only with a recognizer, takes only its times, and can be undone', async () => {
+  const lines = ['Silver rivers, running home', 'a verse that was cut'];
+  await openEditor();
+  await paste(lines.join('\n'));
+  await expectSaved(lines.map((text) => [text, null, null]));
+  expect(screen.queryByRole('button', { name: 'Time my words' })).toBeNull();
+
+  await AsyncStorage.setItem(TEST_RECOGNIZER_KEY, JSON.stringify({ words: WORDS }));
+  await launchApp(`/lyrics/${savedProjects()[0].id}`);
+  await press('Time my words');
+  await screen.findByText(/^Demo: this build cannot recognise speech/);
+  await press('Start');
+  await screen.findByText(/^Too few of your words were heard/);
+
+  await AsyncStorage.setItem(TEST_RECOGNIZER_KEY, JSON.stringify({ words: SUNG }));
+  await press('Time my words');
+  await press('Start');
+  await screen.findByText('Demo: 1 of 2 lines timed from built-in words.');
+  await expectSaved([
+    [lines[0], 2000, null],
+    [lines[1], null, null],
+  ]);
+  expect(savedWords()).toEqual([[2000, 2400, 2800, 3200], undefined]);
+  expect(sqlite.rows('SELECT source FROM lyricMeta')).toEqual([{ source: 'manual' }]);
+  await press('Undo the new timing');
+  await expectSaved(lines.map((text) => [text, null, null]));
 });
 
 test.each([

@@ -12,6 +12,7 @@ import { useIsPlaying, usePlayhead } from '@/domain/playback/use-transport';
 import type { Project } from '@/domain/projects/project';
 import { useIsWide } from '@/hooks/use-is-wide';
 import { useStayAwake } from '@/hooks/use-stay-awake';
+import type { LyricLine } from '@/lib/lyrics/line';
 import { onBackPress } from '@/lib/platform/ui/back-press';
 
 import { SpeedStepper } from './speed-stepper';
@@ -27,8 +28,8 @@ type Props = PlaybackState & {
   project: Project;
   lyrics: Lyrics;
   from: number;
-  /** Given the ids of the lines that were stamped. */
-  onClose: (tappedIds: string[]) => void;
+  /** Given the lines that were stamped. */
+  onClose: (tapped: LyricLine[]) => void;
 };
 
 export function TapSync({ project, lyrics, from, transport, failure, onClose }: Props): ReactElement {
@@ -46,7 +47,7 @@ export function TapSync({ project, lyrics, from, transport, failure, onClose }: 
   const breakTouch = useTouchTime(transport, stampBreak);
   const isWide = useIsWide();
   useStayAwake(isPlaying);
-  const close = (): void => onClose(stamped.map(({ id }) => id));
+  const close = (): void => onClose(stamped);
   const closeNow = useEffectEvent(close);
   useEffect(() => onBackPress(() => closeNow()), []);
 

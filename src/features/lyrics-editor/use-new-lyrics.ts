@@ -1,13 +1,12 @@
+import { toByteArray } from 'base64-js';
 import { useState } from 'react';
 
 import { showToast } from '@/components/ui/toast';
-import type { EncodingChoiceProps } from '@/domain/lyrics/encoding-choice';
 import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { commit, putLines, type Arrival } from '@/domain/lyrics/lyrics-actions';
-import { noted } from '@/domain/lyrics/lyrics-slice';
+import { edited, noted } from '@/domain/lyrics/lyrics-slice';
 import { checkHasLines, describeUnread } from '@/domain/lyrics/unread';
 import { withFile } from '@/lib/bytes';
-import type { Line } from '@/lib/lyrics/line';
 import {
   isLyricsFile,
   LYRICS_EXTENSIONS,
@@ -15,10 +14,12 @@ import {
   UnknownEncoding,
 } from '@/lib/lyrics/files/lyrics-file';
 import { parseLyrics } from '@/lib/lyrics/files/parse';
+import type { Line } from '@/lib/lyrics/line';
 import { pickers } from '@/lib/platform/files/pickers';
 import { Refusal } from '@/lib/refusal';
 import { useAppDispatch } from '@/store/hooks';
 
+import type { EncodingChoiceProps } from './encoding-choice';
 import type { ReplaceQuestion } from './replace-dialog';
 
 /** Neither system has a type for .lrc, so a phone's picker must show every file. */
@@ -30,7 +31,7 @@ type NewLyrics = {
   /** Makes lines of the paste box's text, and calls `onIn` once they are in. */
   addDraft(onIn?: () => void): void;
   openFile(): Promise<void>;
-  /** There while a file waits for its encoding to be chosen. */
+  /** There while a file, or the lyrics that came with the song, wait for their encoding to be chosen. */
   encodingChoice?: EncodingChoiceProps;
   question?: ReplaceQuestion;
 };
@@ -53,7 +54,7 @@ async function pickLyrics(): Promise<Line[] | undefined> {
 export function useNewLyrics(projectId: string, lyrics: Lyrics, onAdded: () => void): NewLyrics {
   const dispatch = useAppDispatch();
   const [waiting, setWaiting] = useState<Offer>();
-  const [undecoded, setUndecoded] = useState<Uint8Array>();
+  const [opened, setOpened] = useState<Uint8Array>();
   const [draftError, setDraftError] = useState<string>();
 
   function put(offered: Offer, how: 'append' | 'replace'): void {
@@ -66,6 +67,20 @@ export function useNewLyrics(projectId: string, lyrics: Lyrics, onAdded: () => v
   function offer(offered: Offer): void {
     if (lyrics.lines.length === 0) put(offered, 'append');
     else setWaiting(offered);
+  }
+
+  function encodingChoice(): EncodingChoiceProps | undefined {
+    if (opened) {
+      const close = (): void => setOpened(undefined);
+      return { bytes: opened, onChoose: (lines) => offer({ lines, onIn: close }), onCancel: close };
+    }
+    if (!lyrics.undecoded) return undefined;
+    const changes = { undecoded: '' };
+    return {
+      bytes: toByteArray(lyrics.undecoded),
+      onChoose: (lines) => offer({ lines, changes }),
+      onCancel: () => dispatch(commit(edited({ projectId, changes }))),
+    };
   }
 
   return {
@@ -85,16 +100,9 @@ export function useNewLyrics(projectId: string, lyrics: Lyrics, onAdded: () => v
       pickLyrics().then(
         (lines) => lines && offer({ lines }),
         (error) =>
-          error instanceof UnknownEncoding ? setUndecoded(error.bytes) : showToast(describeUnread(error)),
+          error instanceof UnknownEncoding ? setOpened(error.bytes) : showToast(describeUnread(error)),
       ),
-    encodingChoice: undecoded && {
-      bytes: undecoded,
-      onChoose(lines) {
-        setUndecoded(undefined);
-        offer({ lines });
-      },
-      onCancel: () => setUndecoded(undefined),
-    },
+    encodingChoice: encodingChoice(),
     question: waiting && {
       onAppend: () => put(waiting, 'append'),
       onReplace: () => put(waiting, 'replace'),

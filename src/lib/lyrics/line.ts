@@ -3,6 +3,9 @@ import { Refusal } from '@/lib/refusal';
 /** A word of a line. It has a time only if a file or the recognizer gave one. */
 export type Word = { text: string; startMs: number | null };
 
+/** A word that a recognizer heard. Times are from the start of the song. */
+export type TimedWord = { text: string; startMs: number; endMs: number };
+
 /** Times are before the song's offset. A line with a start and no end lasts until the next one starts. */
 export type Line = {
   text: string;

@@ -1,15 +1,13 @@
-import type { Line } from './line';
+import type { Line, TimedWord } from './line';
 import { breakText, fitsLine, joinTexts } from './text';
 import { divide, settle } from './timing';
 import { stampWords, withWords, type Stamp } from './word-times';
 
 const LINE_PAUSE_MS = 700;
 
-type Heard = { text: string; startMs: number; endMs: number };
-
 /** Recognized words as lines that keep their times. A line ends at a pause, or when it is full. */
-export function linesFromWords(words: readonly Heard[]): Line[] {
-  const phrases: (Heard & { stamps: Stamp[] })[] = [];
+export function linesFromWords(words: readonly TimedWord[]): Line[] {
+  const phrases: (TimedWord & { stamps: Stamp[] })[] = [];
   for (const word of words) {
     const text = word.text.trim().replace(/\s+/g, ' ');
     if (text === '') continue;

@@ -8,10 +8,11 @@ import { singersFile } from '@/testing/media';
 
 export const pasteBox = () => screen.findByLabelText('Type or paste the lyrics');
 
-/** Makes a song, as far as its empty editor. */
-export async function openEditor(options = {}) {
+/** Makes a song of the test signal, or of a WAV file's bytes, as far as its empty editor. */
+export async function openEditor(sound = {}) {
   await launchApp();
-  await importFile(await singersFile('Song.wav', { seconds: 20, sampleRate: 8000, ...options }));
+  const content = ArrayBuffer.isView(sound) ? sound : { seconds: 20, sampleRate: 8000, ...sound };
+  await importFile(await singersFile('Song.wav', content));
   await press(/^Create/);
   await pasteBox();
 }

@@ -1,15 +1,12 @@
 import type { Job } from '@/lib/job';
 
-import { isTimed, UNTIMED, type Line, type Word } from '../line';
+import { isTimed, UNTIMED, type Line, type TimedWord, type Word } from '../line';
 import { splitWords } from '../text';
 import { settle } from '../timing';
 import { quantile, sumOf } from '../voice/series';
 import { withWords } from '../word-times';
 import { soundOf, type Sound } from './likeness';
 import { matchWords } from './match';
-
-/** On the song's clock. */
-type Heard = { text: string; startMs: number; endMs: number };
 
 /** A line's word at index `at` was heard as the word at index `heard`. */
 type Anchor = { at: number; heard: number; likeness: number };
@@ -27,7 +24,7 @@ const SURE_ALONE = 0.6;
 const NEIGHBOURS = 2;
 
 /** A recognizer gives several characters of Chinese or Japanese as one word. Each takes its share of the time. */
-function splitHeard(heard: readonly Heard[]): Heard[] {
+function splitHeard(heard: readonly TimedWord[]): TimedWord[] {
   return heard.flatMap(({ text, startMs, endMs }) =>
     splitWords(text).map((word, at, { length }) => ({
       text: word.text,
@@ -49,7 +46,7 @@ async function soundsOf(texts: readonly string[], job: Job): Promise<Sound[]> {
 const weightOf = (anchors: readonly Anchor[]): number => sumOf(anchors.map(({ likeness }) => likeness));
 
 /** Of a line's anchors, the best run that is close enough in time to be one line. */
-function closest(anchors: readonly Anchor[], heard: readonly Heard[]): Anchor[] {
+function closest(anchors: readonly Anchor[], heard: readonly TimedWord[]): Anchor[] {
   const runs: Anchor[][] = [];
   anchors.forEach((anchor, index) => {
     const last = anchors[index - 1];
@@ -63,7 +60,7 @@ function closest(anchors: readonly Anchor[], heard: readonly Heard[]): Anchor[] 
 /** When a line starts, counted back from its first anchor. Heard words after `taken` may be its own, misheard. */
 function startBefore(
   { at, heard: first }: Anchor,
-  heard: readonly Heard[],
+  heard: readonly TimedWord[],
   taken: number,
   wordMs: number,
 ): number {
@@ -96,10 +93,10 @@ function inOrder<T extends Line>(lines: readonly T[], aligned: readonly (T | und
  */
 export async function alignWords<T extends Line>(
   lines: readonly T[],
-  recognized: readonly Heard[],
+  recognized: readonly TimedWord[],
   offsetMs: number,
   job: Job,
-): Promise<T[]> {
+): Promise<{ lines: T[]; timedCount: number }> {
   const heard = splitHeard(recognized);
   const texts = lines.map((line) => splitWords(line.text).map(({ text }) => text));
   const places = texts.flatMap((words, line) => words.map((_, at) => ({ line, at })));
@@ -137,5 +134,5 @@ export async function alignWords<T extends Line>(
     }
     return withWords({ ...line, startMs, endMs: null }, words);
   });
-  return settle(inOrder(lines, aligned));
+  return { lines: settle(inOrder(lines, aligned)), timedCount: aligned.filter(Boolean).length };
 }

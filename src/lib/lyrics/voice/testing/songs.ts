@@ -1,20 +1,22 @@
 /** Made-up songs whose every time is known, and the curves that they would give. */
 import { noise } from '@/lib/dsp/testing/signals';
+import { toPcm16, wavFile } from '@/lib/stems/wav';
 
-import type { Line } from '../../line';
+import type { Line, TimedWord } from '../../line';
 import type { VoiceCurve } from '../curve';
 
-export type Sung = { text: string; startMs: number; endMs: number };
-export type Song = { lines: Sung[][]; durationMs: number };
+export type Song = { lines: TimedWord[][]; durationMs: number };
 
 const FRAME_MS = 23.22;
 const BEAT_MS = 500;
 /** A hyphen parts syllables. The commonest words come more than once. */
-export const VOCABULARY =
+const VOCABULARY =
   `the the the and and you you I I to a in my we on of all night light heart rain road home
   fire dream cold run sing fall stay gone time world sky blue down hold long wait call stone wind sea sleep gold
   dance shine burn turn ri-ver mor-ning sha-dow sum-mer win-dow a-gain ne-ver sil-ver gar-den thun-der yel-low
   o-pen a-way bro-ken ci-ty for-e-ver re-mem-ber to-mor-row un-der-stand me-lo-dy`.split(/\s+/);
+
+export const SEEDS = Array.from({ length: 12 }, (_, at) => at + 1);
 
 /** Numbers from 0 to 1, the same for the same seed. */
 export function randomOf(seed: number): () => number {
@@ -23,7 +25,7 @@ export function randomOf(seed: number): () => number {
   return () => 0.5 + values[at++ % values.length] * 0.999;
 }
 
-export const pick = <T>(values: readonly T[], random: () => number): T =>
+const pick = <T>(values: readonly T[], random: () => number): T =>
   values[Math.floor(random() * values.length)];
 
 /** Verses and a chorus that comes back, on the beat, with breaths between lines and now and then a solo. */
@@ -32,7 +34,7 @@ export function songOf(seed: number, seconds = 180): Song {
   const texts = (): string[] =>
     Array.from({ length: 4 + Math.floor(random() * 6) }, () => pick(VOCABULARY, random));
   const chorus = [texts(), texts(), texts(), texts()];
-  const lines: Sung[][] = [];
+  const lines: TimedWord[][] = [];
   let ms = 12_000;
   while (ms < seconds * 1000 - 20_000) {
     const words = chorus[(lines.length % 12) - 8] ?? texts();
@@ -60,7 +62,7 @@ export function linesOf({ lines }: Song, lateMs = 0): Line[] {
 
 /** `leak` is how much of the band is taken for the voice. The drums are on every half beat. */
 export function curveOfWords(
-  words: readonly Omit<Sung, 'text'>[],
+  words: readonly Omit<TimedWord, 'text'>[],
   durationMs: number,
   leak = 0.3,
 ): VoiceCurve {
@@ -87,3 +89,44 @@ export const curveOf = ({ lines, durationMs }: Song, leak?: number): VoiceCurve 
 
 export const meanOf = (values: readonly number[]): number =>
   values.reduce((sum, x) => sum + x, 0) / values.length;
+
+/** Eight short lines at uneven times, in 30 seconds. */
+export const SHORT_SONG: Song = {
+  durationMs: 30_000,
+  lines: [3000, 5200, 8700, 11_100, 15_600, 18_500, 22_400, 25_000].map((ms, line) =>
+    [0, 1, 2].map((at) => ({
+      text: VOCABULARY[17 + 3 * line + at],
+      startMs: ms + 400 * at,
+      endMs: ms + 400 * (at + 1),
+    })),
+  ),
+};
+
+const SAMPLE_RATE = 16_000;
+
+/** The song as a mono WAV file: a vowel with vibrato for each word, and nothing else. */
+export function wavOf({ lines, durationMs }: Song): Uint8Array {
+  const frameOf = (ms: number): number => Math.round((ms * SAMPLE_RATE) / 1000);
+  const samples = new Float32Array(frameOf(durationMs));
+  lines.flat().forEach(({ startMs, endMs }, word) => {
+    const [from, count, hz] = [frameOf(startMs), frameOf(endMs - startMs), 220 * 2 ** ((word % 5) / 6)];
+    for (let i = 0, phase = 0; i < count; i++) {
+      phase += (2 * Math.PI * hz * (1 + 0.02 * Math.sin((35 * i) / SAMPLE_RATE))) / SAMPLE_RATE;
+      const level = 0.2 * Math.min(1, i / 300, (count - i) / 600);
+      for (let partial = 1; partial <= 10; partial++) samples[from + i] += (level * Math.sin(partial * phase)) / partial;
+    }
+  });
+  return wavFile({ sampleRate: SAMPLE_RATE, channels: 1, frameCount: samples.length }, [toPcm16([samples])]);
+}
+
+/** What a recognizer makes of the song: of the share `lost` of its words, half are missing and half are others. */
+export function heardOf({ lines }: Song, lost: number, seed: number): TimedWord[] {
+  const random = randomOf(seed);
+  return lines.flat().flatMap((word) => {
+    const [luck, lateMs] = [random(), Math.round(120 * (random() - 0.5))];
+    if (luck < lost / 2) return [];
+    const others = VOCABULARY.map((text) => text.replace(/-/g, '')).filter((text) => text !== word.text);
+    const text = luck < lost ? pick(others, random) : word.text;
+    return [{ text, startMs: word.startMs + lateMs, endMs: word.endMs + lateMs }];
+  });
+}

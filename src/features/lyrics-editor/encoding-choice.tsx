@@ -6,18 +6,16 @@ import { RowCard } from '@/components/ui/card';
 import { Notice } from '@/components/ui/notice';
 import { Row } from '@/components/ui/row';
 import { YStack } from '@/components/ui/stack';
-import { useArrival } from '@/components/ui/touch-guard';
 import { Touchable } from '@/components/ui/touchable';
+import { checkHasLines, describeUnread } from '@/domain/lyrics/unread';
 import { previewEncodings } from '@/lib/lyrics/files/encodings';
 import { readLyricsBytes } from '@/lib/lyrics/files/lyrics-file';
 import type { Line } from '@/lib/lyrics/line';
 
-import { checkHasLines, describeUnread } from './unread';
-
 export type EncodingChoiceProps = {
   /** Those of an `UnknownEncoding`. */
   bytes: Uint8Array;
-  onChoose: (lines: Line[]) => unknown;
+  onChoose: (lines: Line[]) => void;
   onCancel: () => void;
 };
 
@@ -25,11 +23,10 @@ export type EncodingChoiceProps = {
 export function EncodingChoice({ bytes, onChoose, onCancel }: EncodingChoiceProps): ReactElement {
   const [{ languageTag }] = useLocales();
   const [error, setError] = useState<string>();
-  useArrival(bytes);
 
-  function choose(encoding: string): unknown {
+  function choose(encoding: string): void {
     try {
-      return onChoose(checkHasLines(readLyricsBytes(bytes, encoding)));
+      onChoose(checkHasLines(readLyricsBytes(bytes, encoding)));
     } catch (thrown) {
       setError(describeUnread(thrown));
     }
