@@ -30,7 +30,9 @@ test('late lyrics are fitted to the voice, with Undo, and again on request', asy
   await expect.poll(errorMs).toBeLessThan(150);
 });
 
-test('the demo recogniser times the singer’s own words for the sample song, and says what it is', async ({ page }) => {
+test('the demo recogniser times the singer’s own words for the sample song, and says what it is', async ({
+  page,
+}) => {
   await openHome(page);
   await button(page, 'Try a sample song').click();
   await button(page, /^Create/).click();

@@ -45,9 +45,7 @@ test('pasted lyrics are tap-synced, and their times outlast a reload', async ({ 
   await button(page, 'Play').click();
   for (const [index, words] of ['first', 'second', 'third'].entries()) {
     await expect(heading(page, words)).toBeVisible();
-    await expect
-      .poll(() => positionMs(page))
-      .toBeGreaterThan(index * 1000);
+    await expect.poll(() => positionMs(page)).toBeGreaterThan(index * 1000);
     await button(page, 'Tap as the line starts').click();
     await page.waitForTimeout(300);
   }

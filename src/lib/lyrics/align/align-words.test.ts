@@ -19,7 +19,9 @@ const heardAt = (phrases) =>
 async function shareInTime(song, seed) {
   const { lines } = await align(untimed(song), heardOf(song, 0.5, seed));
   expect(lines.map(({ text }) => text)).toEqual(untimed(song).map(({ text }) => text));
-  return meanOf(lines.map(({ startMs }, at) => Number(Math.abs((startMs ?? NaN) - song.lines[at][0].startMs) <= 500)));
+  return meanOf(
+    lines.map(({ startMs }, at) => Number(Math.abs((startMs ?? NaN) - song.lines[at][0].startMs) <= 500)),
+  );
 }
 
 test('with half of the words wrong or missing, 90% of lines start within 0.5 s', async () => {
@@ -32,14 +34,19 @@ test('so they do in a song of 20 minutes', async () => {
 });
 
 test('the singer’s words stay, and take the times of words that only sound like them, less the offset', async () => {
-  const { lines } = await align(parseLyrics('Dancing, in the Café!'), heardAt({ 5000: 'dansin on the cafe' }), 1000);
+  const { lines } = await align(
+    parseLyrics('Dancing, in the Café!'),
+    heardAt({ 5000: 'dansin on the cafe' }),
+    1000,
+  );
   expect(lines).toMatchObject([{ text: 'Dancing, in the Café!', startMs: 4000, endMs: null }]);
   expect(lines[0].words.map(({ startMs }) => startMs)).toEqual([4000, null, 4800, 5200]);
 });
 
 test('a line that was not sung stays untimed, and one that had a time keeps it only if it still fits', async () => {
   const heard = heardAt({ 5000: 'silver river running home', 7000: 'morning shadow on the window' });
-  const around = (middle) => parseLyrics(`silver river running home\n${middle}\nmorning shadow on the window`);
+  const around = (middle) =>
+    parseLyrics(`silver river running home\n${middle}\nmorning shadow on the window`);
   const left = await align(around('a verse that was cut'), heard);
   expect([startsOf(left), left.timedCount]).toEqual([[5000, null, 7000], 2]);
   expect(startsOf(await align(around('[0:06.8]a verse that was cut'), heard))).toEqual([5000, 6800, 7000]);

@@ -12,11 +12,14 @@ function levelsOf(amplitude) {
   return { hopMs: 20, count: 1000, voice, mid: voice };
 }
 
-test.each([0.3, 0.003])('a voice of amplitude %f has a presence of 1, and an onset where it enters', async (amplitude) => {
-  const { presence, onset, attack } = await makeCurve(levelsOf(amplitude), createJob());
-  expect([399, 400, 699, 700].map((frame) => presence[frame])).toEqual([0, 1, 1, 0]);
-  for (const track of [onset, attack]) expect([399, 400]).toContain(indexOfMost(track));
-});
+test.each([0.3, 0.003])(
+  'a voice of amplitude %f has a presence of 1, and an onset where it enters',
+  async (amplitude) => {
+    const { presence, onset, attack } = await makeCurve(levelsOf(amplitude), createJob());
+    expect([399, 400, 699, 700].map((frame) => presence[frame])).toEqual([0, 1, 1, 0]);
+    for (const track of [onset, attack]) expect([399, 400]).toContain(indexOfMost(track));
+  },
+);
 
 test('silence is not made louder, and a song of no length has a curve too', async () => {
   expect(Math.max(...(await makeCurve(levelsOf(1e-7), createJob())).presence)).toBeLessThan(0.01);
@@ -34,7 +37,9 @@ test('four minutes are stored in 32 kB, and read back within 2% of full level', 
   expect(bytes.length).toBeLessThan(32_000);
   const read = decodeCurve(bytes);
   for (const track of ['presence', 'onset', 'attack']) {
-    expect(Math.max(...read[track].map((value, at) => Math.abs(value - curve[track][at])))).toBeLessThan(0.02);
+    expect(Math.max(...read[track].map((value, at) => Math.abs(value - curve[track][at])))).toBeLessThan(
+      0.02,
+    );
   }
 });
 

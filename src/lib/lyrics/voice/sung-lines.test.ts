@@ -11,20 +11,30 @@ function scoreOf(curveFor) {
   for (const song of SEEDS.map((seed) => songOf(seed))) {
     sungLines(linesOf(song), 0, curveFor(song)).forEach(({ endMs, words }, line) => {
       endErrors.push(Math.abs(endMs - song.lines[line].at(-1).endMs));
-      hits.push(...words.map(({ startMs }, at) => Number(Math.abs(startMs - song.lines[line][at].startMs) < 300)));
+      hits.push(
+        ...words.map(({ startMs }, at) => Number(Math.abs(startMs - song.lines[line][at].startMs) < 300)),
+      );
     });
   }
   return { endErrorMs: meanOf(endErrors), wordShare: meanOf(hits) };
 }
 
 const sing = (text, curve, offsetMs = 0) => sungLines(parseLyrics(text), offsetMs, curve);
-const voiceAt = (...spans) => curveOfWords(spans.map(([startMs, endMs]) => ({ startMs, endMs })), 60_000, 0.1);
+const voiceAt = (...spans) =>
+  curveOfWords(
+    spans.map(([startMs, endMs]) => ({ startMs, endMs })),
+    60_000,
+    0.1,
+  );
 
-test.each([0.05, 0.3, 0.6])('with a leak of %f, ends are within 0.2 s and 90% of words within 0.3 s', (leak) => {
-  const { endErrorMs, wordShare } = scoreOf((song) => curveOf(song, leak));
-  expect(endErrorMs).toBeLessThan(200);
-  expect(wordShare).toBeGreaterThan(0.9);
-});
+test.each([0.05, 0.3, 0.6])(
+  'with a leak of %f, ends are within 0.2 s and 90% of words within 0.3 s',
+  (leak) => {
+    const { endErrorMs, wordShare } = scoreOf((song) => curveOf(song, leak));
+    expect(endErrorMs).toBeLessThan(200);
+    expect(wordShare).toBeGreaterThan(0.9);
+  },
+);
 
 test.each([
   ['no curve', () => undefined],
@@ -35,7 +45,10 @@ test.each([
 
 test('a line ends where its singing stops, and neither at a breath nor with the solo after it', () => {
   const curve = voiceAt([5000, 6500], [6900, 8500], [11_000, 30_000], [40_000, 42_000]);
-  const [{ endMs, isEndEstimated }] = sing('[0:05]all the night long we will dance on\n[0:40]and then go home', curve);
+  const [{ endMs, isEndEstimated }] = sing(
+    '[0:05]all the night long we will dance on\n[0:40]and then go home',
+    curve,
+  );
   expect(Math.abs(endMs - 8500)).toBeLessThan(150);
   expect(isEndEstimated).toBe(true);
 });
@@ -43,7 +56,11 @@ test('a line ends where its singing stops, and neither at a breath nor with the 
 test('given ends and word times are kept, with the offset added', () => {
   const [line] = sing('[0:05]<0:05>one two <0:09>three<0:20>', voiceAt([6000, 7000]), 1000);
   expect(line).toMatchObject({ startMs: 6000, endMs: 21_000, isEndEstimated: false });
-  expect(line.words).toMatchObject([{ startMs: 6000 }, { endMs: 10_000 }, { startMs: 10_000, endMs: 21_000 }]);
+  expect(line.words).toMatchObject([
+    { startMs: 6000 },
+    { endMs: 10_000 },
+    { startMs: 10_000, endMs: 21_000 },
+  ]);
 });
 
 test('an estimated end leaves time for a word that was given after the voice seems to stop', () => {
@@ -56,20 +73,32 @@ test('only a timed line without its end or some word’s time has a use for the 
 });
 
 test('whatever the lines, the offset and the curve, every word has a time, in order, within its line', () => {
-  const stamp = fc.integer({ min: 0, max: 7000 }).map((at) => `${Math.floor(at / 6000)}:${((at % 6000) / 100).toFixed(2)}`);
-  const piece = fc.oneof(fc.constantFrom('la ', 'forever ', '歌', '… ', '7 '), stamp.map((at) => `<${at}>`));
-  const row = fc.tuple(stamp, fc.array(piece, { maxLength: 45, size: 'max' })).map(([at, pieces]) => `[${at}]${pieces.join('')}`);
+  const stamp = fc
+    .integer({ min: 0, max: 7000 })
+    .map((at) => `${Math.floor(at / 6000)}:${((at % 6000) / 100).toFixed(2)}`);
+  const piece = fc.oneof(
+    fc.constantFrom('la ', 'forever ', '歌', '… ', '7 '),
+    stamp.map((at) => `<${at}>`),
+  );
+  const row = fc
+    .tuple(stamp, fc.array(piece, { maxLength: 45, size: 'max' }))
+    .map(([at, pieces]) => `[${at}]${pieces.join('')}`);
   const curves = [undefined, curveOf(songOf(1, 60)), curveOfWords([], 20_000, 0), curveOfWords([], 0)];
   fc.assert(
-    fc.property(fc.array(row), fc.integer({ min: -10_000, max: 10_000 }), fc.nat(3), (rows, offsetMs, curve) => {
-      const lines = sing(rows.join('\n'), curves[curve], offsetMs);
-      for (const { text, startMs, endMs, words } of lines) {
-        const nextMs = lines.find((line) => line.startMs > startMs)?.startMs ?? endMs;
-        const timesMs = [startMs, ...words.flatMap((word) => [word.startMs, word.endMs]), endMs, nextMs];
-        expect(timesMs.filter(Number.isFinite).sort((a, b) => a - b)).toEqual(timesMs);
-        expect(words).toMatchObject(splitWords(text));
-      }
-    }),
+    fc.property(
+      fc.array(row),
+      fc.integer({ min: -10_000, max: 10_000 }),
+      fc.nat(3),
+      (rows, offsetMs, curve) => {
+        const lines = sing(rows.join('\n'), curves[curve], offsetMs);
+        for (const { text, startMs, endMs, words } of lines) {
+          const nextMs = lines.find((line) => line.startMs > startMs)?.startMs ?? endMs;
+          const timesMs = [startMs, ...words.flatMap((word) => [word.startMs, word.endMs]), endMs, nextMs];
+          expect(timesMs.filter(Number.isFinite).sort((a, b) => a - b)).toEqual(timesMs);
+          expect(words).toMatchObject(splitWords(text));
+        }
+      },
+    ),
     { seed: 17, numRuns: 120 },
   );
 });

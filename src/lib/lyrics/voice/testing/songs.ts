@@ -10,8 +10,7 @@ export type Song = { lines: TimedWord[][]; durationMs: number };
 const FRAME_MS = 23.22;
 const BEAT_MS = 500;
 /** A hyphen parts syllables. The commonest words come more than once. */
-const VOCABULARY =
-  `the the the and and you you I I to a in my we on of all night light heart rain road home
+const VOCABULARY = `the the the and and you you I I to a in my we on of all night light heart rain road home
   fire dream cold run sing fall stay gone time world sky blue down hold long wait call stone wind sea sleep gold
   dance shine burn turn ri-ver mor-ning sha-dow sum-mer win-dow a-gain ne-ver sil-ver gar-den thun-der yel-low
   o-pen a-way bro-ken ci-ty for-e-ver re-mem-ber to-mor-row un-der-stand me-lo-dy`.split(/\s+/);
@@ -113,7 +112,8 @@ export function wavOf({ lines, durationMs }: Song): Uint8Array {
     for (let i = 0, phase = 0; i < count; i++) {
       phase += (2 * Math.PI * hz * (1 + 0.02 * Math.sin((35 * i) / SAMPLE_RATE))) / SAMPLE_RATE;
       const level = 0.2 * Math.min(1, i / 300, (count - i) / 600);
-      for (let partial = 1; partial <= 10; partial++) samples[from + i] += (level * Math.sin(partial * phase)) / partial;
+      for (let partial = 1; partial <= 10; partial++)
+        samples[from + i] += (level * Math.sin(partial * phase)) / partial;
     }
   });
   return wavFile({ sampleRate: SAMPLE_RATE, channels: 1, frameCount: samples.length }, [toPcm16([samples])]);
