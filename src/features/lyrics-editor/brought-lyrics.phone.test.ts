@@ -15,7 +15,8 @@ beforeEach(() => openEditor());
 
 async function bring(tags, file) {
   const [{ id }] = savedProjects();
-  const result = await transact((db) => insertBroughtLyrics(db, id, { ...NO_TAGS, ...tags }, file));
+  let result;
+  await transact(async (db) => (result = await insertBroughtLyrics(db, id, { ...NO_TAGS, ...tags }, file)));
   await launchApp(`/lyrics/${id}`);
   return result;
 }

@@ -113,7 +113,7 @@ test('after tap-sync, Tighten moves the taps onto the voice as one undo step', a
   await screen.findByText('5 taps moved onto the voice.');
   const errorsMs = () => savedLines().map(([, ms], at) => Math.abs(ms - sung[at].startMs));
   await waitFor(() => expect(Math.max(...errorsMs())).toBeLessThan(100));
-  await press('Undo');
+  await press('Undo the new timing');
   await expectSaved(tapped);
   expect(screen.queryByRole('button', { name: 'Tighten' })).toBeNull();
 });

@@ -20,7 +20,7 @@ const PAUSE_MS = 250;
 const USUAL_WORD_MS = 400;
 /** With a smaller share of words alike, the match is what chance gives any two texts. */
 const LEAST_SHARE = 0.25;
-const SURE_ALONE = 0.6;
+const SURE_ALONE = 0.75;
 const NEIGHBOURS = 2;
 
 /** A recognizer gives several characters of Chinese or Japanese as one word. Each takes its share of the time. */

@@ -2,7 +2,14 @@ import type { VoiceCurve } from './curve';
 import { indexOfMost, quantile, weightedMedian } from './series';
 
 /** A line on the song's clock. It ends between `earliestMs` and `latestMs`, and `length` is in syllables. */
-export type Span = { startMs: number; earliestMs: number; latestMs: number; length: number };
+export type Span = {
+  startMs: number;
+  earliestMs: number;
+  latestMs: number;
+  length: number;
+  /** It has only sounds such as "ooh", which are held for as long as the singer likes. */
+  isVocalise: boolean;
+};
 
 const USUAL_SYLLABLE_MS = 330;
 /** A line's last syllable is held for this many more. */
@@ -13,15 +20,23 @@ const LONGEST = 5;
 const STOPPED = 0.4;
 /** The natural logarithm of how much likelier an end becomes for each second of voice that it takes in. */
 const TRUST = 20;
-/** How far the logarithm of a line's duration strays from what its syllables suggest. */
-const STRAY = 0.35;
-/** How unlikely a sound between lines is, on the same scale as `TRUST`. */
-const ANOTHER_SOUND = 4;
+/** Under this presence the model has hardly heard a line, and its syllables count for more than the curve. */
+const FAINT = 0.3;
+/**
+ * `held` is the length of a syllable in usual ones. `stray` is how far the logarithm of a line's duration strays
+ * from what that suggests. `anotherSound` is how unlikely, on the scale of `TRUST`, it is that a sound after a
+ * pause is not the line's.
+ */
+const WORDS = { held: 1, stray: 0.35, anotherSound: 4 };
+const VOCALISE = { held: 2, stray: 0.5, anotherSound: 12 };
 const PAUSE_MS = 300;
 const LEVEL_QUANTILE = 0.6;
 const MOST_ABOVE = 0.4;
 
-const usualMs = ({ length }: Span, paceMs: number): number => paceMs * (length + HELD_SYLLABLES);
+const mannerOf = ({ isVocalise }: Span): typeof WORDS => (isVocalise ? VOCALISE : WORDS);
+
+const usualMs = (span: Span, paceMs: number): number =>
+  paceMs * (span.length * mannerOf(span).held + HELD_SYLLABLES);
 
 /** The length of a syllable in this song, if `endsMs` are right for most lines. */
 function paceOf(spans: readonly Span[], endsMs: readonly number[], share: number): number {
@@ -40,12 +55,13 @@ function balanceOf(span: Span, paceMs: number, { frameMs, presence }: VoiceCurve
         Math.max(0, Math.round(at / frameMs)),
       ),
     );
-  const level = Math.max(0.01, quantile(frames(usualMs(span, paceMs)), LEVEL_QUANTILE));
+  const level = quantile(frames(usualMs(span, paceMs)), LEVEL_QUANTILE) + 1e-6;
+  const weight = (Math.min(1, level / FAINT) * frameMs) / 1000;
   const heard = frames(LONGEST * usualMs(span, paceMs));
   const balance = new Float64Array(heard.length + 1);
   for (let i = 0; i < heard.length; i++) {
     const above = heard[i] / level - STOPPED;
-    balance[i + 1] = balance[i] + ((above < MOST_ABOVE ? above : MOST_ABOVE) * frameMs) / 1000;
+    balance[i + 1] = balance[i] + (above < MOST_ABOVE ? above : MOST_ABOVE) * weight;
   }
   return balance;
 }
@@ -54,22 +70,26 @@ function balanceOf(span: Span, paceMs: number, { frameMs, presence }: VoiceCurve
  * Weighs where the voice stops against how long the line should be. What is heard after a pause counts against
  * an end only so far, since it may be a solo or a backing voice.
  */
-function likelyFrames(balance: Float64Array, usualFrames: number, frameMs: number): number {
+function likelyMs(span: Span, paceMs: number, curve: VoiceCurve): number {
+  const { frameMs } = curve;
+  const { stray, anotherSound } = mannerOf(span);
+  const balance = balanceOf(span, paceMs, curve);
+  const usualFrames = usualMs(span, paceMs) / frameMs;
   const last = balance.length - 1;
   const pause = Math.round(PAUSE_MS / frameMs);
   // For each frame, how much of the balance after it is best put down to other sounds.
   const others = new Float64Array(last + pause + 1);
   for (let i = last - 1, within = 0; i >= 0; i--) {
     within = Math.max(within, others[i + 1]) + TRUST * (balance[i + 1] - balance[i]);
-    others[i] = Math.max(others[i + 1], within - ANOTHER_SOUND);
+    others[i] = Math.max(others[i + 1], within - anotherSound);
   }
   const scores = new Float64Array(balance.length).fill(-Infinity);
   for (let i = 1; i <= last; i++) {
-    const stray = Math.log(i / usualFrames) / STRAY;
-    scores[i] = TRUST * balance[i] + others[i + pause] - 0.5 * stray * stray;
+    const off = Math.log(i / usualFrames) / stray;
+    scores[i] = TRUST * balance[i] + others[i + pause] - 0.5 * off * off;
   }
   const most = scores[indexOfMost(scores)];
-  return weightedMedian(scores.map((score) => Math.exp(score - most)));
+  return frameMs * weightedMedian(scores.map((score) => Math.exp(score - most)));
 }
 
 /** When the singing of each line stops. With no curve, that is when its syllables would be over at the song's pace. */
@@ -84,15 +104,10 @@ export function estimateEnds(spans: readonly Span[], curve: VoiceCurve | undefin
     );
     return spans.map((span) => within(span, usualMs(span, paceMs)));
   }
-  const { frameMs } = curve;
+  // A line that was not heard at all says no more of the pace than it does with no curve.
   const rough = spans.map((span) =>
-    within(span, frameMs * indexOfMost(balanceOf(span, USUAL_SYLLABLE_MS, curve))),
+    within(span, curve.frameMs * indexOfMost(balanceOf(span, USUAL_SYLLABLE_MS, curve)) || Infinity),
   );
   const paceMs = paceOf(spans, rough, 0.5);
-  return spans.map((span) =>
-    within(
-      span,
-      frameMs * likelyFrames(balanceOf(span, paceMs, curve), usualMs(span, paceMs) / frameMs, frameMs),
-    ),
-  );
+  return spans.map((span) => within(span, likelyMs(span, paceMs, curve)));
 }

@@ -3,7 +3,7 @@ import { splitWords } from '../text';
 import type { VoiceCurve } from './curve';
 import { estimateEnds, type Span } from './ends';
 import { sumOf } from './series';
-import { wordLengths } from './syllables';
+import { isVocalise, wordLengths } from './syllables';
 import { wordStarts } from './word-starts';
 
 /** `at` is where the word begins in its line's text. */
@@ -55,7 +55,8 @@ export function sungLines<T extends Line>(
 ): SungLine<T>[] {
   const timed = lines.filter(isTimed);
   const words = timed.map(({ text }) => splitWords(text));
-  const lengths = wordLengths(words.map((line) => line.map(({ text }) => text)));
+  const texts = words.map((line) => line.map(({ text }) => text));
+  const lengths = wordLengths(texts);
   const givenMs = timed.map((line, index) =>
     words[index].map((_, at) => {
       const ms = line.words?.[at]?.startMs ?? (at === 0 ? line.startMs : null);
@@ -76,6 +77,7 @@ export function sungLines<T extends Line>(
       earliestMs: endMs === null ? soonestMs : endMs + offsetMs,
       latestMs: (endMs ?? timed[later]?.startMs ?? Infinity) + offsetMs,
       length: sumFrom(0),
+      isVocalise: isVocalise(texts[index]),
     };
   });
 

@@ -16,6 +16,9 @@ const SILENT_E_WORDS =
 const LEAST_SHARE_OF_THEM = 0.05;
 const ENDS_PHRASE = /[,.;:!?…、。，！？]\W*$/;
 
+/** Sounds with no meaning, in any spelling: ah, ooh, whoa, mmm. */
+const SOUND = /^(?:[aouаоу]+h*|h+[aou]+h*|wh?[ao]+h*|h*m{2,}|[あアうウおオ啊哦喔呜아오우]|ー)$/;
+
 /** Consonants take time too: the "a" of "a" is over sooner than that of "strands". */
 const A_LETTER = 0.06;
 /** A phrase's last syllable is held, and a breath may follow. */
@@ -35,6 +38,16 @@ function lengthOf(word: string, hasSilentE: boolean): number {
   const isSilent = hasSilentE && FINAL_E.test(spelt) && !SOUNDED_LE.test(spelt);
   const syllables = vowels - Number(isSilent);
   return syllables + A_LETTER * (letters - 3 * syllables);
+}
+
+/** Whether a line's words are only sounds. */
+export function isVocalise(words: readonly string[]): boolean {
+  const parts =
+    words
+      .join(' ')
+      .toLowerCase()
+      .match(/\p{L}+/gu) ?? [];
+  return parts.length > 0 && parts.every((part) => SOUND.test(part));
 }
 
 /** For the words of each line of a song, their lengths in usual syllables. */

@@ -40,7 +40,8 @@ export function songOf(seed: number, seconds = 180): Song {
     lines.push(
       words.map((word, at) => {
         const startMs = ms;
-        for (const _ of word.split('-')) ms += BEAT_MS * pick([0.5, 0.5, 0.5, 1], random);
+        for (let left = word.split('-').length; left > 0; left--)
+          ms += BEAT_MS * pick([0.5, 0.5, 0.5, 1], random);
         if (at === words.length - 1) ms += BEAT_MS * pick([0.5, 1, 2], random);
         return { text: word.replace(/-/g, ''), startMs, endMs: ms };
       }),
@@ -48,6 +49,32 @@ export function songOf(seed: number, seconds = 180): Song {
     ms += BEAT_MS * (lines.length % 12 === 0 ? 24 : pick([0.5, 1, 1, 2, 3], random));
   }
   return { lines, durationMs: seconds * 1000 };
+}
+
+/** Lines of "ooh" and "ah", each sound held for a half beat to two bars, with a breath after some. */
+export function vocaliseOf(seed: number, seconds = 180): Song {
+  const random = randomOf(seed);
+  const song = songOf(seed, seconds);
+  const lines: TimedWord[][] = [];
+  let lateMs = 0;
+  song.lines.forEach((words, line) => {
+    if (line % 4 < 3) {
+      lines.push(
+        words.map((word) => ({ ...word, startMs: word.startMs + lateMs, endMs: word.endMs + lateMs })),
+      );
+      return;
+    }
+    const beats = pick([0.5, 1, 2, 4], random);
+    let ms = words[0].startMs + lateMs;
+    const sounds = words.slice(2).map((_, at): TimedWord => {
+      const startMs = (ms += at > 0 ? BEAT_MS * pick([0, 0, 0, 1, 2], random) : 0);
+      ms += BEAT_MS * beats * pick([1, 1, 2], random);
+      return { text: pick(['ooh', 'Ah,', 'oh', 'whoa'], random), startMs, endMs: ms };
+    });
+    lines.push(sounds);
+    lateMs = ms - words[words.length - 1].endMs;
+  });
+  return { lines, durationMs: song.durationMs + lateMs };
 }
 
 /** A song's lines as a plain LRC file would give them, `lateMs` after the truth. */
