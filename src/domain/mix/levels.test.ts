@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 
-import { levelsOf, originalLevels } from './levels';
+import { levelsOf, originalGain, originalLevels, plainGain } from './levels';
 import { DEFAULT_MIX, withChanges } from './mix';
 
 const STEREO = { guideUri: 'guide.wav', guideGain: 2, loudnessGain: null };
@@ -59,6 +59,20 @@ test('the accompaniment is lifted as far as the player goes, and Master still tu
   });
   expect(heard({ guideMute: false }, quiet).guide).toBeCloseTo(1 / 3);
 });
+
+test.each([
+  [1, 2 / 3, 2 / 3],
+  [1.2, 0.8, 2 / 3],
+  [2.5, 1, 0.4],
+])(
+  'a karaoke that is %d times quieter plays at %d, beside its original at %d',
+  (quieter, karaoke, original) => {
+    expect([plainGain(quieter), originalGain(quieter)]).toEqual([
+      expect.closeTo(karaoke),
+      expect.closeTo(original),
+    ]);
+  },
+);
 
 test('the original is the accompaniment with the guide at its first level', () => {
   expect(originalLevels(STEREO).recipe).toEqual({ accompaniment: 1, guide: 0.5, key: 0 });

@@ -38,6 +38,11 @@ export function plainGain(loudnessGain: number | null = null): number {
   return liftOf(loudnessGain) / FULL;
 }
 
+/** The gain at which the original is as loud as its accompaniment: it comes down by what the lift falls short. */
+export function originalGain(loudnessGain: number): number {
+  return plainGain(loudnessGain) / loudnessGain;
+}
+
 /** Where the player can go no higher, all are scaled together so that the balance holds. */
 export function levelsOf(mix: MixSettings, { guideUri, loudnessGain }: StemFacts): Levels {
   const hasGuide = guideUri !== null;

@@ -25,6 +25,8 @@ export type Sound = {
 export type Render = {
   /** The length of a clip that the singer waits for. */
   readonly shortestMs: number;
+  /** Such a clip is made fast enough to follow a dragged fader. */
+  readonly isQuick: boolean;
   write(stretch: Stretch, path: string, job: Job): Promise<void>;
 };
 
@@ -32,6 +34,9 @@ export type Render = {
 export type Clip = Stretch & { sound: Sound; readonly player: Player; release(): void };
 
 export const WHOLE: Stretch = { startMs: 0, endMs: Infinity };
+
+/** How long rendering holds the thread. It is short, since a line of lyrics may have to wait for two slices. */
+export const SLICE_MS = 8;
 
 /** A clip with less than this left counts as over: it could not be handed over from in time. */
 const LAST_MS = 500;
@@ -69,7 +74,7 @@ export function stretchFrom(
   { shortestMs }: Render,
   durationMs: number,
 ): Stretch {
-  const startMs = Math.max(0, Math.min(ms - BEFORE_MS, durationMs - shortestMs));
+  const startMs = Math.max(0, Math.floor(Math.min(ms - BEFORE_MS, durationMs - shortestMs)));
   const endMs = startMs + clamp(lengthMs, shortestMs, LONGEST_MS);
   return { startMs, endMs: endMs < durationMs - LAST_MS ? endMs : Infinity };
 }

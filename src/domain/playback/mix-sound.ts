@@ -29,6 +29,7 @@ export function mixSound(store: FileStore, sources: StemPaths, recipe: Recipe, g
       );
       return writeMix(stems, recipe, store, path, job, { start, end });
     });
-  const shortestMs = recipe.key === 0 ? SHORTEST_MS.ownKey : SHORTEST_MS.otherKey;
-  return { ...sound, render: { shortestMs, write } };
+  const isQuick = recipe.key === 0;
+  const shortestMs = isQuick ? SHORTEST_MS.ownKey : SHORTEST_MS.otherKey;
+  return { ...sound, render: { shortestMs, isQuick, write } };
 }

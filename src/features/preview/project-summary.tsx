@@ -11,7 +11,7 @@ import { formatDuration } from '@/lib/format';
 /** What was picked. */
 export function ProjectSummary({ project }: { project: Project }): ReactElement {
   const [isRenaming, setRenaming] = useState(false);
-  const { title, durationMs, format, isMono, sourceKind } = project;
+  const { title, artist, durationMs, format, isMono, sourceKind } = project;
   return (
     <XStack gap="$md" alignItems="center">
       <ProjectArtwork project={project} size={56} />
@@ -19,6 +19,11 @@ export function ProjectSummary({ project }: { project: Project }): ReactElement 
         <Text kind="label" fontWeight="700" numberOfLines={2}>
           {title}
         </Text>
+        {artist && (
+          <Text kind="caption" numberOfLines={1}>
+            {artist}
+          </Text>
+        )}
         <Text kind="caption" figures>
           {[formatDuration(durationMs), format, isMono ? 'Mono' : 'Stereo'].join(' · ')}
         </Text>

@@ -1,5 +1,5 @@
 import type { PreviewSettings } from '@/domain/analysis/analysis-slice';
-import { plainGain } from '@/domain/mix/levels';
+import { originalGain, plainGain } from '@/domain/mix/levels';
 import type { Render, Sound } from '@/domain/playback/clip';
 import { abortedWhen } from '@/lib/aborted-when';
 import { createJob } from '@/lib/job';
@@ -32,6 +32,7 @@ export function windowSounds(
 ): WindowSounds {
   const [lastWindow, lastStems] = [lastMade<PreviewWindow>(), lastMade<PreviewSounds>()];
   const loudnessGains = new Map<string, number>();
+  let lastLoudnessGain = 1;
   let wantedStartMs: number;
 
   async function decode(startMs: number): Promise<PreviewWindow> {
@@ -49,14 +50,15 @@ export function windowSounds(
       const stems =
         heard === 'original' ? null : await lastStems(stemsName, () => window.render(settings, job));
       const bytes = stems?.[heard === 'guide' ? 'guide' : 'accompaniment'] ?? window.original();
-      if (stems) loudnessGains.set(stemsName, stems.loudnessGain);
+      if (stems) loudnessGains.set(stemsName, (lastLoudnessGain = stems.loudnessGain));
       await files.write(path, (append) => append(bytes));
     };
     return {
       name: `${heard === 'original' ? startMs : stemsName}-${heard}`,
       originMs: startMs,
-      gain: () => plainGain(heard === 'karaoke' ? loudnessGains.get(stemsName) : null),
-      render: { shortestMs: PREVIEW_MS, write },
+      gain: () =>
+        heard === 'karaoke' ? plainGain(loudnessGains.get(stemsName)) : originalGain(lastLoudnessGain),
+      render: { shortestMs: PREVIEW_MS, isQuick: false, write },
     };
   };
 }

@@ -15,6 +15,7 @@ export function slowPlayers(seed = 1) {
     return least + (seed % (most - least));
   };
   fakePlayers.delays = { loadMs: between(30, 90), seekMs: between(15, 70), startMs: between(70, 110) };
+  fakePlayers.positionStepMs = 10;
 }
 
 /** A playback whose sounds take the time that they would on a phone. It needs jest's fake timers. */
@@ -44,7 +45,7 @@ export async function phonePlayback({ durationMs = 240_000, hasPlain = true } = 
       return path;
     };
     const keep = isKept ? (job) => write(whole, `songs/${name}.wav`, job) : undefined;
-    return { name, originMs, gain: () => gain, render: { shortestMs: 8000, write }, keep };
+    return { name, originMs, gain: () => gain, render: { shortestMs: 8000, isQuick: pace > 6, write }, keep };
   }
 
   /** What reaches the ear now. */
