@@ -17,11 +17,11 @@ test('one line is heard with the voice in it, and stops where the next begins', 
   await pasteLyrics(page, numberedLyrics(3, 3000));
   await lineRow(page, 2).click();
   await button(page, 'Hear line').click();
-  const { file, seconds } = await hearNext(page);
+  const { file, seconds, startSeconds } = await hearNext(page);
   expect(seconds).toBeGreaterThan(5.9);
-  expect(voiceShare(file, { atSeconds: 6 })).toBeCloseTo(1, 1);
+  expect(voiceShare(file, { atSeconds: 6, startSeconds })).toBeCloseTo(1, 1);
   await expect(button(page, 'Hear line')).toBeVisible();
-  expect(await page.evaluate(() => window.players().song.currentTime)).toBeCloseTo(9, 1);
+  expect(await page.evaluate(() => window.players().song.heardSeconds)).toBeCloseTo(9, 1);
 });
 
 test('a voice that is late on one side brings the wide-vocal suggestion, which sets the slider', async ({

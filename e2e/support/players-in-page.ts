@@ -1,8 +1,20 @@
 // Runs in the page before the app does. The sounds' elements are in no document, so they are caught as they are made.
-export type Heard = { address: string; seconds: number; lengthSeconds: number };
+export type Heard = {
+  /** The same for all the clips of one sound. */
+  name: string;
+  address: string;
+  seconds: number;
+  startSeconds: number;
+  lengthSeconds: number;
+};
 
-/** A sound's element, with what it comes to at the ear. */
-export type Sound = HTMLAudioElement & { readonly heardVolume: number; readonly heardSeconds: number };
+/** A sound's element, with what it comes to at the ear. Its seconds are the song's, wherever its file begins. */
+export type Sound = HTMLAudioElement & {
+  readonly fileName: string;
+  readonly startSeconds: number;
+  readonly heardVolume: number;
+  readonly heardSeconds: number;
+};
 
 declare global {
   interface Window {
@@ -23,6 +35,14 @@ const INAUDIBLE = 0.001;
 
 window.sounds = [];
 
+/** A player is made just after its file's address is. */
+let lastFileName = '';
+const { createObjectURL } = URL;
+URL.createObjectURL = (file) => {
+  if (file instanceof File && file.name.endsWith('.wav')) lastFileName = file.name;
+  return createObjectURL(file);
+};
+
 AudioContext.prototype.createMediaElementSource = function (this: AudioContext, mediaElement) {
   const source = new MediaElementAudioSourceNode(this, { mediaElement });
   let fader: GainNode | undefined;
@@ -30,9 +50,17 @@ AudioContext.prototype.createMediaElementSource = function (this: AudioContext, 
     (fader = to).connect((window.output ??= this.createGain()));
     return AudioNode.prototype.connect.call(source, to as never);
   }) as never;
+  const startSeconds = Number(/-from(\d+)-/.exec(lastFileName)?.[1] ?? 0) / 1000;
   const sound = Object.defineProperties(mediaElement, {
+    fileName: { value: lastFileName },
+    startSeconds: { value: startSeconds },
     heardVolume: { get: () => (fader?.gain.value ?? 0) * mediaElement.volume },
-    heardSeconds: { get: () => mediaElement.currentTime - (mediaElement.paused ? 0 : this.outputLatency) },
+    heardSeconds: {
+      get: () =>
+        startSeconds +
+        mediaElement.currentTime -
+        (mediaElement.paused ? 0 : this.outputLatency * mediaElement.playbackRate),
+    },
   });
   window.sounds.push(sound as Sound);
   return source;
@@ -49,8 +77,10 @@ window.players = () => {
 window.heard = () =>
   window.sounds
     .filter(({ paused, heardVolume, heardSeconds }) => !paused && heardVolume > INAUDIBLE && heardSeconds > 0)
-    .map(({ src, heardSeconds, duration }) => ({
+    .map(({ src, fileName, heardSeconds, startSeconds, duration }) => ({
+      name: fileName.replace(/^.*-from\d+-|^mix-/, ''),
       address: src,
       seconds: heardSeconds,
+      startSeconds,
       lengthSeconds: duration,
     }));

@@ -10,7 +10,7 @@ import { files } from '@/lib/platform/files/files';
 import { pause } from '@/lib/platform/ui/pause';
 
 import type { Clip, Render, Sound, Stretch } from './clip';
-import { exitOf, holds, isWhole, seamOf, stretchFrom, WHOLE } from './clip';
+import { exitOf, holds, isWhole, seamOf, SLICE_MS, stretchFrom, WHOLE } from './clip';
 import type { Relay } from './relay';
 import type { Transport } from './transport';
 
@@ -30,8 +30,8 @@ export const LOADING: Status = { isLoaded: false, isPreparing: true, failure: nu
 const TOLERANCE_MS = { change: 20, seam: 5 };
 /** A following clip is as long as can be rendered in this share of the time until it is needed. */
 const RENDER_SHARE = 0.6;
-/** Short, since a line of lyrics may have to wait for two slices. */
-const SLICE_MS = 8;
+/** Changes that have gone on unheard for this long are a drag, which the singer wants to hear as it goes. */
+const DRAG_MS = 250;
 
 /** A sound for as long as it is wanted, with the file that holds all of it once there is one. */
 type Order = { sound: Sound; path?: string; isBeingKept?: boolean };
@@ -42,6 +42,9 @@ type Order = { sound: Sound; path?: string; isBeingKept?: boolean };
  */
 export class Feeder {
   private wanted?: Order;
+  /** What is wanted next, once `wanted` has been heard. */
+  private queued?: Sound;
+  private unheardSince = 0;
   private failure: Status['failure'] = null;
   /** What plays after a failure: the last whole sound that was heard, or else the plain one. */
   private fallbacks: Order[];
@@ -65,11 +68,14 @@ export class Feeder {
     transport.subscribe(() => this.wake());
   }
 
-  /** Work on any other sound stops. */
+  /** Work on any other sound stops, unless that would keep a run of changes from ever being heard. */
   want(sound: Sound): void {
     const { wanted, relay } = this;
+    this.queued = undefined;
     if (wanted?.sound.name === sound.name) wanted.sound = sound;
+    else if (this.mustWait(sound)) this.queued = sound;
     else {
+      if (!this.isChanging) this.unheardSince = performance.now();
       if (wanted?.path && isOf(relay.clip, wanted.sound))
         this.fallbacks = [wanted, ...this.fallbacks.slice(-1)];
       this.wanted = { sound, path: sound.path };
@@ -92,6 +98,20 @@ export class Feeder {
     return this.failure ? this.fallbacks[0] : this.wanted;
   }
 
+  /** Whether an earlier sound plays while the wanted one is made. */
+  private get isChanging(): boolean {
+    return this.relay.isPlaying && !this.failure && !isOf(this.relay.clip, this.wanted?.sound);
+  }
+
+  /** The change under way is finished first in a drag, and when the clip that plays is running out. */
+  private mustWait({ path, render }: Sound): boolean {
+    const { clip } = this.relay;
+    if (!this.isChanging || !clip || path || !render) return false;
+    const isDrag = performance.now() - this.unheardSince > DRAG_MS;
+    const isQuick = render.isQuick && this.wanted?.sound.render?.isQuick;
+    return (isDrag && isQuick) || clip.endMs - this.transport.positionMs() < render.shortestMs / 2;
+  }
+
   private wake(): void {
     this.report();
     this.serving ??= Promise.resolve().then(() => this.serve());
@@ -99,6 +119,7 @@ export class Feeder {
 
   private async serve(): Promise<void> {
     for (;;) {
+      if (this.queued && !this.isChanging) this.want(this.queued);
       const { order } = this;
       if (!isOf(this.next, order?.sound)) this.setNext(undefined);
       const step = order && this.step(order);
@@ -146,7 +167,7 @@ export class Feeder {
 
   /** It is called off if the playhead leaves `within`. */
   private async render(order: Order, render: Render, stretch: Stretch, within = stretch): Promise<void> {
-    const path = `${TEMP_FOLDER}/${randomUUID()}-${order.sound.name}.wav`;
+    const path = `${TEMP_FOLDER}/${randomUUID()}-from${stretch.startMs}-${order.sound.name}.wav`;
     const remove = (): void => void files.remove(path).catch(logAs('Removing a clip'));
     const job = jobUntil(() => order !== this.order || !holds(within, this.transport.positionMs()), pause);
     const begunAt = performance.now();
@@ -221,7 +242,7 @@ export class Feeder {
       clip && isOf(clip, order?.sound) && (isPlaying || holds(clip, this.transport.positionMs()));
     const status = {
       isLoaded: Boolean(clip),
-      isPreparing: !failure && !isReady,
+      isPreparing: Boolean(this.queued) || (!failure && !isReady),
       failure,
       isSilenced: !order,
     };

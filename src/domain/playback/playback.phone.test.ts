@@ -105,6 +105,30 @@ test('a fader dragged through many values is heard soon after it rests', async (
   expect(disk.filesIn('Documents/songs')).toEqual(['stem.wav']);
 });
 
+test('a fader that is dragged slowly, and never rests, is heard on the way', async () => {
+  const { hear, mix, listen, listenFor } = await playing();
+  const names = new Set();
+  for (let value = 0; value <= 50; value++) {
+    hear(mix(`at-${value}`, QUICK));
+    const heard = await listen(60);
+    heard.names.forEach((name) => names.add(name));
+    expect([heard.quietest, rig.status.isPreparing]).toEqual([expect.closeTo(0.5), true]);
+  }
+  expect(names.size).toBeGreaterThan(3);
+  expect((await listenFor('at-50')).tookMs).toBeLessThan(1100);
+});
+
+test('keys tried faster than they are made leave no gap when the clip that plays runs out', async () => {
+  const { hear, mix, listen, listenFor } = await playing();
+  hear(mix('first'));
+  await listenFor('first');
+  for (let key = 0; key < 15; key++) {
+    hear(mix(`key-${key}`));
+    expect((await listen(800)).silentMs).toBe(0);
+  }
+  expect((await listenFor('key-14')).silentMs).toBe(0);
+});
+
 test('a change that is taken back before it is ready is never heard', async () => {
   const { hear, mix, stem, listen } = await playing();
   hear(mix('key'));

@@ -150,13 +150,13 @@ describe('when the system will not play', () => {
     expect([transport.phase, running(), onRefusal.mock.calls.length]).toEqual(['paused', 0, 1]);
   });
 
-  test('a song stopped from outside pauses the rest', async () => {
-    const { transport, song, running } = rig();
+  test('a song stopped from outside pauses the rest, and is reported', async () => {
+    const { transport, song, onRefusal, running } = rig();
     transport.play();
     await pass(2000);
     song.pause();
     await pass(4000);
-    expect([transport.phase, running()]).toEqual(['paused', 0]);
+    expect([transport.phase, running(), onRefusal.mock.calls.length]).toEqual(['paused', 0, 1]);
   });
 });
 

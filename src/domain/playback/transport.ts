@@ -20,7 +20,7 @@ export type TransportParts = {
 
 /** How often the song's player is read: while it runs, and while its start is awaited. */
 const READ_MS = { running: 250, starting: 20 };
-/** A player that stands still for this long has been stopped from outside. */
+/** A player that stands still for this long has been stopped or held back from outside. */
 const STALL_MS = 3000;
 /** The sound waits no longer for the picture, which can catch up unnoticed. */
 const PICTURE_TIMEOUT_MS = 250;
@@ -236,7 +236,7 @@ export class Transport {
     const stopMs = Math.min(this.untilMs, this.endMs);
     const leftMs = (stopMs - clock.positionMs()) / this.speed;
     if (leftMs < NEAR_MS) return this.untilMs < this.endMs ? this.stopAt(stopMs) : this.reachEnd();
-    if (clock.stillForMs > STALL_MS) return this.pause();
+    if (clock.stillForMs > STALL_MS) return this.refuse();
 
     if (clock.isRunning) this.picture?.follow();
     const waitMs = clock.isRunning ? Math.min(READ_MS.running, leftMs) : READ_MS.starting;

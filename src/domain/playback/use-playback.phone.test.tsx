@@ -59,6 +59,15 @@ test('with the guide muted or soloed a stem plays, at the volume that 1.0.0 gave
   expect([mixes(), disk.filesIn('Documents/tmp')]).toEqual([[], ['count-in.wav']]);
 });
 
+test('the saved speed is the rate of each player that takes over, with nothing rendered for it', async () => {
+  const { rerender } = await visit({ speed: 0.7 });
+  await waitFor(() => expect(song()).toMatchObject({ head: { rate: 0.7 }, isFitForMusic: true }));
+  expect(song()).toBe(fakePlayers.of('accompaniment.wav'));
+  rerender({ speed: 0.7, guideSolo: true });
+  await waitFor(() => expect(song()).toBe(fakePlayers.of('guide.wav')));
+  expect(song()).toMatchObject({ head: { rate: 0.7 }, isFitForMusic: true });
+});
+
 test('a whole mix is kept for the next visit, in place of the one before', async () => {
   const first = await visit({ guideMute: false });
   await expectKept('a1_g0.5_k0.wav');

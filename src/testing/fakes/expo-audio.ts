@@ -17,6 +17,7 @@ function wavDurationMs(path) {
 class AudioPlayer extends SharedObject {
   isLoaded = false;
   isBuffering = false;
+  isFitForMusic = !isIos;
   /** Whether it was last told to play. Android keeps this past the end. */
   private isWanted = false;
   private gain = 1;
@@ -61,7 +62,8 @@ class AudioPlayer extends SharedObject {
 
   get currentTime() {
     this.use();
-    return this.head.ms / 1000;
+    const staleMs = isIos || !this.head.isSounding ? 0 : performance.now() % fakePlayers.positionStepMs;
+    return this.head.msBefore(staleMs) / 1000;
   }
 
   get volume() {
@@ -90,8 +92,11 @@ class AudioPlayer extends SharedObject {
     this.later(() => this.report({ playing: false }));
   }
 
-  setPlaybackRate(rate) {
+  /** Both phones keep the pitch. iOS does it by a method meant for speech, unless asked for the best. */
+  setPlaybackRate(rate, quality) {
     this.use();
+    if (!(rate >= 0.1 && rate <= 2)) throw new RangeError(`A rate of ${rate} would be changed`);
+    this.isFitForMusic = !isIos || quality === 'high';
     this.head.set({ rate });
   }
 
@@ -132,6 +137,8 @@ const untouched = () => ({
   mode: null,
   /** How long a player takes to load, to seek, and to sound once told to. Each is asked every time. */
   delays: { loadMs: () => 0, seekMs: () => 0, startMs: () => 0 },
+  /** Android's player works out its position on another thread, only this often. */
+  positionStepMs: 1e-9,
 });
 
 /** The phone's side of expo-audio, for tests to look at and act on. */

@@ -14,7 +14,13 @@ export class Playhead {
   ) {}
 
   get ms() {
-    const ms = this.fromMs + (this.isRunning ? Math.max(0, performance.now() - this.since) * this.rate : 0);
+    return this.msBefore(0);
+  }
+
+  /** Where it was a moment ago. */
+  msBefore(agoMs) {
+    const ms =
+      this.fromMs + (this.isRunning ? Math.max(0, performance.now() - agoMs - this.since) * this.rate : 0);
     return Math.min(ms, this.durationMs);
   }
 

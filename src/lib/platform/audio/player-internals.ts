@@ -9,7 +9,9 @@ export type Internals = { isSeeking(): boolean };
 /** A sound's player with its way out to the ear. */
 export type SoundInternals = Internals & {
   setVolume: Fader;
-  /** How far what is heard lags the position that the player gives. */
+  /** Rejects if the last `play` was refused. */
+  started(): Promise<void>;
+  /** How far what is heard lags the position that the player gives, in the song's own time. */
   delayMs(): number;
   release(): void;
 };
@@ -20,6 +22,8 @@ export function adoptSound(player: AudioPlayer): SoundInternals {
     // Android answers a seek at once, and then buffers.
     isSeeking: () => player.isBuffering,
     setVolume,
+    // A phone refuses the audio session, before this.
+    started: async () => {},
     delayMs: () => 0,
     // This ends a glide, whose next step would find the player gone.
     release: () => setVolume(0, false),

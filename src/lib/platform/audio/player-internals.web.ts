@@ -1,7 +1,7 @@
 import type { AudioPlayer } from 'expo-audio';
 import type { VideoPlayer, VideoView } from 'expo-video';
 
-import { logError } from '@/lib/log';
+import { logAs } from '@/lib/log';
 
 import { GLIDE_MS } from './glide';
 import type { Internals, SoundInternals } from './player-internals';
@@ -10,13 +10,17 @@ import type { Internals, SoundInternals } from './player-internals';
 let output: AudioContext | undefined;
 let soundCount = 0;
 
-function adopt(element: HTMLMediaElement): Internals {
-  // Both libraries drop the promise of `play`, which a pause just after it rejects as an uncaught error.
-  element.play = () =>
-    HTMLMediaElement.prototype.play.call(element).catch((error: Error) => {
-      if (error.name !== 'AbortError') logError('Starting a media element', error);
+/** Both libraries drop the promise of `play`, whose rejection would be an uncaught error. */
+function adopt(element: HTMLMediaElement): Internals & Pick<SoundInternals, 'started'> {
+  let starting = Promise.resolve();
+  element.play = () => {
+    starting = HTMLMediaElement.prototype.play.call(element).catch((error: Error) => {
+      // A pause just after it is no refusal.
+      if (error.name !== 'AbortError') throw error;
     });
-  return { isSeeking: () => element.seeking };
+    return starting.catch(logAs('Starting a media element'));
+  };
+  return { isSeeking: () => element.seeking, started: () => starting };
 }
 
 /** expo-audio keeps its element private, and tells nothing of a seek under way. */
@@ -41,7 +45,7 @@ export function adoptSound(player: AudioPlayer): SoundInternals {
       else fader.gain.cancelScheduledValues(0).value = volume;
     },
     // An element knows nothing of what lies beyond the context, such as Bluetooth.
-    delayMs: () => (element.paused ? 0 : (context.outputLatency || 0) * 1000),
+    delayMs: () => (element.paused ? 0 : (context.outputLatency || 0) * 1000 * element.playbackRate),
     release() {
       source.disconnect();
       fader.disconnect();

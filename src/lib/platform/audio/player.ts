@@ -129,6 +129,7 @@ export async function openPlayer(path: string, events: PlayerEvents = {}): Promi
       } finally {
         if (state === 'claiming') state = 'paused';
       }
+      await internals.started();
     },
     pause,
     async seek(ms) {
