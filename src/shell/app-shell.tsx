@@ -10,6 +10,7 @@ import { EmptyState } from '@/components/ui/empty-state';
 import { Screen } from '@/components/ui/screen';
 import { ToastHost } from '@/components/ui/toast';
 import { TouchGuard } from '@/components/ui/touch-guard';
+import { ImportHost } from '@/features/import/import-host';
 
 import { LogButton } from './error-screen';
 import { Navigator } from './navigator';
@@ -55,6 +56,7 @@ function StartedApp(): ReactElement | null {
         <WithUnsavedNotice>
           <BottomSheetModalProvider>
             <Navigator />
+            <ImportHost />
           </BottomSheetModalProvider>
         </WithUnsavedNotice>
       )}

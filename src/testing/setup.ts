@@ -26,6 +26,7 @@ jest.mock('expo-audio', () => require('./fakes/expo-audio'));
 jest.mock('expo-video', () => require('./fakes/expo-video'));
 jest.mock('expo-crypto', () => require('./fakes/expo-crypto'));
 jest.mock('expo-file-system', () => require('./fakes/expo-file-system'));
+jest.mock('expo-file-system/legacy', () => require('./fakes/expo-file-system').legacy);
 jest.mock('expo-image-manipulator', () => require('./fakes/expo-image-manipulator'));
 jest.mock('expo-sharing', () => require('./fakes/expo-sharing'));
 jest.mock('expo-sqlite', () => require('./fakes/expo-sqlite'));

@@ -11,20 +11,24 @@ import { StorageFull, withFile, type ByteSource } from '@/lib/bytes';
 import { transact, type Db } from '@/lib/db/database';
 import { judgeMono } from '@/lib/dsp/mono';
 import { partOf, type Job } from '@/lib/job';
+import { logAs } from '@/lib/log';
 import type { MediaFacts } from '@/lib/media/media';
 import { openMedia } from '@/lib/media/open-media';
 import type { MediaWarning } from '@/lib/media/warnings';
 import { pieceDecoder } from '@/lib/platform/audio/piece-decoder';
 import { files } from '@/lib/platform/files/files';
 import type { PickedFile } from '@/lib/platform/files/picked-file';
+import { oncePerProcess } from '@/lib/process';
 import { stemBytes } from '@/lib/stems/write-stems';
 import type { AppThunk } from '@/store/store';
 
 import { saveCover, saveThumbnail } from './artwork';
+import { checkInPlace } from './check-in-place';
 import { fingerprintOf } from './fingerprint';
 import { checkRoom, lackOfRoom, NotStored } from './room';
+import { titleOf } from './title';
 
-export type ImportStage = 'checking' | 'copying' | 'finishing';
+export type ImportStage = 'checking' | 'fetching' | 'copying' | 'finishing';
 
 /** Why a file that could be imported may not be wanted. */
 export type Doubt = MediaWarning | { code: 'duplicate'; projectId: string };
@@ -50,6 +54,10 @@ export type ImportOptions = {
 
 const COPY_CHUNK_BYTES = 2 ** 21;
 
+const askToKeepLibrary = oncePerProcess(
+  () => void files.persist().catch(logAs('Asking to keep the library')),
+);
+
 type Checked = { facts: MediaFacts; isMono: boolean; fingerprint: string };
 
 /**
@@ -64,7 +72,12 @@ export function importFile(
   return async (dispatch, getState) => {
     options.onStage?.('checking');
     await librarySwept();
+    if (file.peek) {
+      await checkInPlace(file, partOf(job, 0, 0));
+      options.onStage?.('fetching');
+    }
     return withFile(file.open(), async (source) => {
+      options.onStage?.('checking');
       const { facts, pcm } = await openMedia(
         source,
         file.name,
@@ -77,13 +90,14 @@ export function importFile(
       const doubt: Doubt | null = twin ? { code: 'duplicate', projectId: twin.id } : facts.warning;
       if (doubt && !options.anyway) throw new InDoubt(doubt);
 
-      const neededBytes = (file.moveTo ? 0 : source.size) + stemBytes(facts);
-      await checkRoom(neededBytes);
+      const neededBytes = source.size + stemBytes(facts);
+      await checkRoom({ bytes: neededBytes, heldBytes: file.moveTo ? source.size : 0 });
       const checked = { facts, fingerprint, isMono: await judgeMono(pcm, partOf(job, 0.05, 0.1)) };
       const id = randomUUID();
       try {
         const project = await store(id, file, source, checked, partOf(job, 0.1, 1), options);
         dispatch(projectAdded(project));
+        askToKeepLibrary();
         return project;
       } catch (error) {
         await discardFiles(projectFolder(id));
@@ -102,7 +116,8 @@ async function store(
   job: Job,
   { fields, write, onStage }: ImportOptions,
 ): Promise<Project> {
-  const { title, artist, kind, ext, format, durationMs, channels, sampleRate, readerVersion } = facts;
+  const title = titleOf(facts, file);
+  const { artist, kind, ext, format, durationMs, channels, sampleRate, readerVersion } = facts;
   const sourceUri = `${projectFolder(id)}/source.${ext}`;
   onStage?.('copying');
   await (file.moveTo ? file.moveTo(sourceUri) : copy(source, sourceUri, job));

@@ -36,6 +36,7 @@ describe('syntax', () => {
     ['swift', 'node_modules/expo-video/ios/VideoManager.swift'],
     ['kotlin', `${KOTLIN}/OnDeviceSpeechModule.kt`],
     ['kotlin', `${KOTLIN}/SpeechSession.kt`],
+    ['kotlin', 'modules/handover/android/src/main/java/expo/modules/handover/HandoverModule.kt'],
   ])('%s: %s parses, and would not with a bracket missing', (language, file) => {
     const source = read(file);
     expect(faultLines(language, source)).toEqual([]);

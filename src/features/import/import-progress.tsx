@@ -6,20 +6,17 @@ import { ProgressBar } from '@/components/ui/progress-bar';
 import { Spinner } from '@/components/ui/spinner';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import { useStayAwake } from '@/hooks/use-stay-awake';
+import { useAppSelector } from '@/store/hooks';
 
-import type { ImportWork } from './use-import';
+import { STAGE_NAMES } from './wording';
 
-const STAGE_NAMES: Record<ImportWork['stage'], string> = {
-  picking: 'Waiting for your file',
-  checking: 'Checking the file',
-  copying: 'Copying into the app',
-  finishing: 'Finishing',
-};
+type Props = { /** Without one, a picker is still at work. */ fileName?: string; onCancel: () => void };
 
-export function ImportProgress({ work, onCancel }: { work: ImportWork; onCancel: () => void }): ReactElement {
-  useStayAwake();
-  const name = STAGE_NAMES[work.stage];
+/** The progress of a single file. */
+export function ImportProgress({ fileName, onCancel }: Props): ReactElement {
+  const turn = useAppSelector((state) => state.batch.turn);
+  const stage = turn?.stage ?? 'finishing';
+  const name = fileName === undefined ? 'Waiting for your file' : STAGE_NAMES[stage];
   return (
     <Card padding="$lg" gap="$lg">
       <XStack gap="$md" alignItems="center">
@@ -29,11 +26,13 @@ export function ImportProgress({ work, onCancel }: { work: ImportWork; onCancel:
             {name}
           </Text>
           <Text kind="caption" numberOfLines={2}>
-            {work.fileName ?? 'One that is kept in the cloud is downloaded first.'}
+            {fileName ?? 'One that is kept in the cloud is downloaded first.'}
           </Text>
         </YStack>
       </XStack>
-      {work.stage === 'copying' && <ProgressBar label={name} fraction={work.fraction} />}
+      {turn && (stage === 'copying' || stage === 'restoring') && (
+        <ProgressBar label={name} fraction={turn.fraction} />
+      )}
       <Button label="Cancel" look="plain" onPress={onCancel} />
     </Card>
   );

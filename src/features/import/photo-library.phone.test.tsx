@@ -2,8 +2,9 @@ import { act, screen } from '@testing-library/react-native';
 import { openSettings } from 'expo-linking';
 import { execFileSync } from 'node:child_process';
 import fs from 'node:fs';
-import { AppState } from 'react-native';
+import { AppState, Platform } from 'react-native';
 
+import { writePreferences } from '@/domain/preferences/preferences';
 import { files } from '@/lib/platform/files/files';
 import { launchApp, openImport, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
@@ -96,7 +97,7 @@ test('Cancel, once the video has been moved in, leaves nothing', async () => {
   await expectNoTrace();
 });
 
-describe('denied access', () => {
+(Platform.OS === 'ios' ? describe : describe.skip)('denied access', () => {
   beforeEach(async () => {
     picking.photoAccess = 'none';
     await pickVideo({ path: await singersFile('clip.mp4') });
@@ -122,6 +123,7 @@ describe('denied access', () => {
 });
 
 test('a video picked while the system had closed the app is imported at the next start', async () => {
+  await writePreferences({ rightsAck: true });
   picking.pending = { path: await singersFile('resumed.mp4') };
   await launchApp();
   expect((await imported()).title).toBe('resumed');

@@ -1,11 +1,11 @@
-import { getMediaLibraryPermissionsAsync, requestMediaLibraryPermissionsAsync } from 'expo-image-picker';
 import { useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 
-type PhotoAccess = {
+import { photoPermission } from '@/lib/platform/files/photo-permission';
+
+export type PhotoAccess = {
   /** The singer has just been refused, and has not allowed it since. */
   denied: boolean;
-  /** Limited access is enough: the system's picker shows every video either way. */
   request(): Promise<boolean>;
 };
 
@@ -15,13 +15,13 @@ export function usePhotoAccess(): PhotoAccess {
   useEffect(() => {
     if (!denied) return;
     const returning = AppState.addEventListener('change', async (state) => {
-      if (state === 'active') setDenied(!(await getMediaLibraryPermissionsAsync()).granted);
+      if (state === 'active') setDenied(!(await photoPermission.isGranted()));
     });
     return () => returning.remove();
   }, [denied]);
 
   async function request(): Promise<boolean> {
-    const { granted } = await requestMediaLibraryPermissionsAsync();
+    const granted = await photoPermission.request();
     setDenied(!granted);
     return granted;
   }

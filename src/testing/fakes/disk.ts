@@ -7,8 +7,10 @@ export const disk = {
   root: '',
   /** Writes fail once this is used up. */
   freeBytes: 0,
-  /** What `content://` addresses stand for. A stream has no size and cannot seek. */
-  providers: new Map<string, { path: string; isStream?: boolean }>(),
+  /** The part of `freeBytes` that iOS would first have to clear, and leaves out of the plain count. */
+  purgeableBytes: 0,
+  /** What `content://` addresses stand for, each a picker's choice with the count of its `opens`. */
+  providers: new Map(),
   openHandles: 0,
 
   /** A place on the phone, such as `Documents/songs`, `Caches` or `tmp`. */
@@ -39,6 +41,7 @@ export const disk = {
     disk.erase();
     disk.root = fs.mkdtempSync(path.join(tmpdir(), 'karaoke phone '));
     disk.freeBytes = 64e9;
+    disk.purgeableBytes = 0;
     disk.openHandles = 0;
     disk.providers.clear();
     ['Documents', 'Caches'].forEach((name) => fs.mkdirSync(disk.at(name)));

@@ -7,6 +7,9 @@ import { disk } from './disk';
 
 export const FileMode = { ReadOnly: 'r', WriteOnly: 'w' };
 
+/** A collection closes a provider's descriptor under a read sooner or later. Here it is at this opening. */
+const COLLECTED_AT = 40;
+
 function spend(bytes) {
   if (bytes > disk.freeBytes) throw new Error('Unable to write to a file handle');
   disk.freeBytes -= bytes;
@@ -69,8 +72,12 @@ export class File extends Entry {
   async bytes() {
     return new Uint8Array(fs.readFileSync(this.path));
   }
+  get size() {
+    return this.stats?.size ?? 0;
+  }
   async copy(target) {
     fs.writeFileSync(target.path, '', { flag: 'wx' });
+    if (this.provider?.isStream) return;
     spend(this.stats.size);
     fs.copyFileSync(this.path, target.path);
   }
@@ -81,11 +88,13 @@ export class File extends Entry {
   }
   open(mode) {
     const descriptor = fs.openSync(this.path, mode === FileMode.ReadOnly ? 'r' : 'r+');
+    const isCollected = this.provider && ++this.provider.opens >= (this.provider.collectedAt ?? COLLECTED_AT);
     disk.openHandles++;
     return {
       offset: 0,
       size: this.provider?.isStream ? null : this.stats.size,
       readBytes(length) {
+        if (isCollected) throw new Error('Unable to read from a file handle: Bad file descriptor');
         const bytes = new Uint8Array(Math.max(0, Math.min(length, this.size - this.offset)));
         this.offset += fs.readSync(descriptor, bytes, 0, bytes.length, this.offset);
         return bytes;
@@ -110,7 +119,22 @@ export const Paths = {
     return new Directory(pathToFileURL(disk.at('Caches')).href);
   },
   get availableDiskSpace() {
-    return disk.freeBytes;
+    return disk.freeBytes - disk.purgeableBytes;
   },
   extname: path.extname,
+};
+
+/** expo-file-system/legacy. A copy makes no folder, and a full disk leaves what was written. */
+export const legacy = {
+  getFreeDiskStorageAsync: async () => disk.freeBytes,
+  async copyAsync({ from, to }) {
+    const [source, target] = [new File(from), new File(to)];
+    await source.provider?.downloading;
+    if (source.provider) source.provider.copies++;
+    const size = source.provider?.stopsAt ?? source.size;
+    fs.writeFileSync(target.path, fs.readFileSync(source.path).subarray(0, Math.min(size, disk.freeBytes)));
+    const isFull = size > disk.freeBytes;
+    spend(target.size);
+    if (isFull) throw new Error('write failed: ENOSPC');
+  },
 };

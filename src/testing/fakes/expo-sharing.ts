@@ -5,7 +5,10 @@ import { fileURLToPath } from 'node:url';
 
 import { disk } from './disk';
 
-export const sharing = { sent: [] };
+export const sharing = { sent: [], received: [] };
+
+export const getSharedPayloads = () => sharing.received;
+export const clearSharedPayloads = () => void (sharing.received = []);
 
 export async function shareAsync(uri, { mimeType }) {
   const file = fileURLToPath(uri);

@@ -12,7 +12,9 @@ const isIos = Platform.OS === 'ios';
 
 /**
  * What the singer does in the next picker: `null` closes it, and an Error is the picker's own failure.
- * `{ path, name?, isStream?, isInCloud? }` picks a file. A promise of any of them keeps the picker open.
+ * `{ path, name?, isInCloud? }` picks a file, and an array several. A promise of any of them keeps the picker open.
+ * On Android the file's provider may have `isStream` (it has no size and cannot seek), `stopsAt` (its stream ends at
+ * that byte, with no error), `downloading` (a promise that a copy waits for) and `collectedAt`.
  */
 export const picking = {
   reset() {
@@ -20,29 +22,36 @@ export const picking = {
   },
 };
 
-function copyTo(source, ...names) {
+export function copyTo(source, ...names) {
   const target = disk.place(...names);
   fs.copyFileSync(source, target);
+  disk.freeBytes = Math.max(0, disk.freeBytes - fs.statSync(target).size);
   return pathToFileURL(target).href;
 }
 
-async function pick(toAsset) {
+async function pick(isMultiple, toAsset) {
   picking.opened++;
   const choice = await picking.next;
   if (choice instanceof Error) throw choice;
+  if (Array.isArray(choice) && !isMultiple) throw new Error('This picker takes one file');
   return choice ? result(choice, toAsset) : { canceled: true, assets: null };
 }
 
 const result = (choice, toAsset) => ({
   canceled: false,
-  assets: [toAsset({ name: path.basename(choice.path), ...choice })],
+  assets: [choice].flat().map((one) => toAsset({ name: path.basename(one.path), ...one })),
 });
 
-function documentAsset({ name, ...choice }) {
-  if (isIos) return { name, uri: copyTo(choice.path, 'tmp', 'app.karaoketrackmaker-Inbox', name) };
+export function provide(choice) {
   const uri = `content://com.android.providers.media.documents/document/audio%3A${disk.providers.size}`;
-  disk.providers.set(uri, choice);
-  return { name, uri, size: null };
+  disk.providers.set(uri, { ...choice, opens: 0, copies: 0 });
+  return uri;
+}
+
+function documentAsset(choice) {
+  const { name, isStream } = choice;
+  if (isIos) return { name, uri: copyTo(choice.path, 'tmp', 'app.karaoketrackmaker-Inbox', name) };
+  return { name, uri: provide(choice), size: isStream ? null : fs.statSync(choice.path).size };
 }
 
 function videoAsset({ name, path: source }) {
@@ -50,20 +59,21 @@ function videoAsset({ name, path: source }) {
   return { fileName: name, uri: copyTo(source, 'Caches', 'ImagePicker', copyName) };
 }
 
+/** Up to Android 12 the library asks for the storage permissions, which the app does not declare. */
 const permission = async () => ({
-  granted: picking.photoAccess !== 'none',
+  granted: isIos && picking.photoAccess !== 'none',
   accessPrivileges: picking.photoAccess,
 });
 
-export const documentPicker = { getDocumentAsync: () => pick(documentAsset) };
+export const documentPicker = { getDocumentAsync: ({ multiple }) => pick(multiple, documentAsset) };
 
 export const imagePicker = {
   VideoExportPreset: { Passthrough: 0 },
   UIImagePickerPreferredAssetRepresentationMode: { Current: 'current' },
   getMediaLibraryPermissionsAsync: permission,
   requestMediaLibraryPermissionsAsync: permission,
-  launchImageLibraryAsync: ({ shouldDownloadFromNetwork }) =>
-    pick((choice) => {
+  launchImageLibraryAsync: ({ allowsMultipleSelection, shouldDownloadFromNetwork }) =>
+    pick(allowsMultipleSelection, (choice) => {
       if (choice.isInCloud && !shouldDownloadFromNetwork) throw new Error('PHPhotosErrorDomain error 3164');
       return videoAsset(choice);
     }),

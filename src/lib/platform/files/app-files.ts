@@ -13,5 +13,8 @@ export type AppFiles = FileStore & {
   /** Gives a whole file another path, whose folders it makes. */
   move(from: string, to: string): Promise<void>;
   link(path: string): Promise<FileLink>;
+  /** A browser may name more room than its disk has. */
   freeBytes(): Promise<number>;
+  /** Asks that the folder be kept when the device runs short of room. A browser may ask the singer first. */
+  persist(): Promise<unknown>;
 };

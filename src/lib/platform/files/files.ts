@@ -1,4 +1,5 @@
 import { Directory, File, FileMode, Paths } from 'expo-file-system';
+import { getFreeDiskStorageAsync } from 'expo-file-system/legacy';
 
 import { StorageFull, type OpenFile } from '@/lib/bytes';
 
@@ -9,10 +10,7 @@ const NEARLY_FULL_BYTES = 8e6;
 
 const fileAt = (path: string): File => new File(Paths.document, path);
 
-/**
- * Opens the file anew for each read: a handle on a `content://` address does not keep its
- * descriptor alive.
- */
+/** Holds no handle between reads: one on a `content:` address does not keep its descriptor alive. */
 export function openByRanges(file: File): OpenFile {
   const withHandle = <T>(task: (handle: ReturnType<File['open']>) => T): T => {
     const handle = file.open(FileMode.ReadOnly);
@@ -100,5 +98,8 @@ export const files: AppFiles = {
 
   link: async (path) => ({ uri: fileAt(path).uri, release: () => {} }),
 
-  freeBytes: async () => Paths.availableDiskSpace,
+  // On iOS `Paths.availableDiskSpace` leaves out what the system would free for the app.
+  freeBytes: () => getFreeDiskStorageAsync(),
+
+  persist: async () => {},
 };

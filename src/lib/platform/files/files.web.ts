@@ -92,4 +92,6 @@ export const files: AppFiles = {
     const { quota = Infinity, usage = 0 } = await navigator.storage.estimate();
     return quota - usage;
   },
+
+  persist: async () => (await navigator.storage.persisted()) || navigator.storage.persist(),
 };

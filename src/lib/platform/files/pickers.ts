@@ -1,6 +1,6 @@
 import { Asset } from 'expo-asset';
 import { getDocumentAsync } from 'expo-document-picker';
-import { Directory, File, Paths } from 'expo-file-system';
+import { Paths } from 'expo-file-system';
 import {
   getPendingResultAsync,
   launchImageLibraryAsync,
@@ -9,77 +9,36 @@ import {
   type ImagePickerAsset,
 } from 'expo-image-picker';
 
-import { logError } from '@/lib/log';
+import { localFile, original, ownCopy, provided, sweepCopies } from './phone-files';
+import type { FileFilter, PickedFile, Pickers } from './picked-file';
 
-import { adopt, openByRanges, removeIfPresent, writing } from './files';
-import type { PickedFile, Pickers } from './picked-file';
-
-/** Where the libraries leave their copies, in the cache. */
-const CACHE_FOLDERS = ['ImagePicker', 'DocumentPicker', 'VideoThumbnails'];
-/** Where iOS puts its copy of a picked document. */
-const IOS_INBOX = /\/tmp\/[^/]+-Inbox\//;
-
-/** The singer's own file, or the app's bundled one: it is only ever read. */
-function original(uri: string, name: string): PickedFile {
-  return { name, open: async () => openByRanges(new File(uri)), release: () => {} };
-}
-
-function ownCopy(uri: string, name: string): PickedFile {
-  return {
-    ...original(uri, name),
-    moveTo: (path) => adopt(uri, path),
-    release: () => removeIfPresent(new File(uri)),
-  };
-}
-
-/** Some Android providers, such as cloud drives, give a stream that has no size and cannot seek. */
-function readsByRange(uri: string): boolean {
-  try {
-    return openByRanges(new File(uri)).size > 0;
-  } catch (error) {
-    logError('Reading a picked file in place', error);
-    return false;
-  }
-}
-
-async function copiedWhole(uri: string, name: string): Promise<PickedFile> {
-  const copy = new File(Paths.cache, 'DocumentPicker', `${Date.now()}`);
-  try {
-    await writing(async () => {
-      copy.parentDirectory.create({ idempotent: true });
-      await new File(uri).copy(copy);
-    });
-  } catch (error) {
-    removeIfPresent(copy);
-    throw error;
-  }
-  return ownCopy(copy.uri, name);
+async function browse({ mimeTypes }: FileFilter, multiple: boolean): Promise<PickedFile[]> {
+  // iOS has already made a copy, and Android would make its own on the UI thread.
+  const { assets } = await getDocumentAsync({ type: [...mimeTypes], multiple, copyToCacheDirectory: false });
+  return (assets ?? []).map(({ uri, name, size }) =>
+    uri.startsWith('content:') ? provided(uri, name, size) : localFile(uri, name),
+  );
 }
 
 /** A video's name can come without an extension. Its copy always has one. */
 function libraryVideo({ uri, fileName }: ImagePickerAsset): PickedFile {
   const name = fileName || 'Video';
-  return ownCopy(uri, /\.\w{2,4}$/.test(name) ? name : name + Paths.extname(uri));
+  return { ...ownCopy(uri, /\.\w{2,4}$/.test(name) ? name : name + Paths.extname(uri)), isFromLibrary: true };
 }
 
 export const pickers: Pickers = {
-  async pickDocument({ mimeTypes }) {
-    // iOS has already made a copy, and Android would make its own on the UI thread.
-    const { assets } = await getDocumentAsync({ type: [...mimeTypes], copyToCacheDirectory: false });
-    if (!assets) return null;
-    const { uri, name } = assets[0];
-    if (IOS_INBOX.test(uri)) return ownCopy(uri, name);
-    return readsByRange(uri) ? original(uri, name) : copiedWhole(uri, name);
-  },
+  pickDocument: async (filter) => (await browse(filter, false))[0],
+  pickDocuments: (filter) => browse(filter, true),
 
-  async pickVideo() {
+  async pickVideos() {
     const { assets } = await launchImageLibraryAsync({
       mediaTypes: ['videos'],
+      allowsMultipleSelection: true,
       videoExportPreset: VideoExportPreset.Passthrough,
       preferredAssetRepresentationMode: UIImagePickerPreferredAssetRepresentationMode.Current,
       shouldDownloadFromNetwork: true,
     });
-    return assets && libraryVideo(assets[0]);
+    return (assets ?? []).map(libraryVideo);
   },
 
   async pickBundled(asset, name) {
@@ -87,14 +46,10 @@ export const pickers: Pickers = {
     return original(localUri ?? uri, name);
   },
 
-  async takePendingVideo() {
+  async takePendingVideos() {
     const result = await getPendingResultAsync();
-    return result && 'assets' in result && result.assets ? libraryVideo(result.assets[0]) : null;
+    return result && 'assets' in result && result.assets ? result.assets.map(libraryVideo) : [];
   },
 
-  sweep() {
-    const temporary = new Directory(Paths.document.parentDirectory, 'tmp');
-    const inboxes = temporary.exists ? temporary.list().filter(({ uri }) => IOS_INBOX.test(uri)) : [];
-    [...inboxes, ...CACHE_FOLDERS.map((name) => new Directory(Paths.cache, name))].forEach(removeIfPresent);
-  },
+  sweep: sweepCopies,
 };

@@ -1,26 +1,28 @@
 import { Asset } from 'expo-asset';
 import { getDocumentAsync } from 'expo-document-picker';
 
-import { openBlob } from './blob-source';
-import type { PickedFile, Pickers } from './picked-file';
+import { pickedBlob } from './blob-source';
+import type { FileFilter, PickedFile, Pickers } from './picked-file';
 
-function picked(blob: Blob, name: string): PickedFile {
-  return { name, open: async () => openBlob(blob), release: () => {} };
-}
-
-async function choose(type: string[]): Promise<PickedFile | null> {
-  const { assets } = await getDocumentAsync({ type, base64: false });
-  if (!assets?.[0]?.file) return null;
-  const { file, name, uri } = assets[0];
-  URL.revokeObjectURL(uri);
-  return picked(file, name);
+async function browse({ mimeTypes, extensions }: FileFilter, multiple: boolean): Promise<PickedFile[]> {
+  const type = [...mimeTypes, ...extensions.map((ext) => `.${ext}`)];
+  const { assets } = await getDocumentAsync({ type, multiple, base64: false });
+  return (assets ?? []).flatMap(({ file, name, uri }) => {
+    URL.revokeObjectURL(uri);
+    return file ? [pickedBlob(file, name)] : [];
+  });
 }
 
 export const pickers: Pickers = {
-  pickDocument: ({ mimeTypes, extensions }) => choose([...mimeTypes, ...extensions.map((ext) => `.${ext}`)]),
+  pickDocument: async (filter) => (await browse(filter, false))[0],
+  pickDocuments: (filter) => browse(filter, true),
   // Asked for videos, a phone's browser opens its photo library.
-  pickVideo: () => choose(['video/*']),
-  pickBundled: async (asset, name) => picked(await (await fetch(Asset.fromModule(asset).uri)).blob(), name),
-  takePendingVideo: async () => null,
+  async pickVideos() {
+    const videos = await browse({ mimeTypes: ['video/*'], extensions: [] }, true);
+    return videos.map((video) => ({ ...video, isFromLibrary: true }));
+  },
+  pickBundled: async (asset, name) =>
+    pickedBlob(await (await fetch(Asset.fromModule(asset).uri)).blob(), name),
+  takePendingVideos: async () => [],
   sweep: () => {},
 };

@@ -1,0 +1,1 @@
+export { receiveUrl as redirectSystemPath } from '@/features/import/inbox';
