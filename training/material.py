@@ -102,24 +102,30 @@ def prepare(part: Part, files: list[Path], font: Path, target: Path) -> None:
         for sound in sounds
         if sound.shape[1] > SHORTEST_SECONDS * RATE
     ]
-    unfinished = target.with_suffix(".unfinished.npz")
-    np.savez(unfinished, *clips)
-    unfinished.rename(target)
+    store(clips, target)
+
+
+def store(clips: list[NDArray[np.int16]], target: Path) -> None:
+    """The sound is one array, which is mapped and not read. Its index is written last."""
+    np.save(target.with_suffix(".npy"), np.concatenate(clips, 1))
+    chromas = [chroma(clip[0].astype(np.float32)) for clip in clips]
+    np.savez(target, ends=np.cumsum([clip.shape[1] for clip in clips]), chromas=chromas)
 
 
 def shelf_file(part: Part, cache: Path) -> Path:
     recipe = repr({**vars(part), "weight": None}).encode()
-    return cache / "clips" / f"{part.name}-{hashlib.sha256(recipe).hexdigest()[:8]}.npz"
+    return cache / "shelves" / f"{part.name}-{hashlib.sha256(recipe).hexdigest()[:8]}.npz"
 
 
 def load_shelf(part: Part, cache: Path) -> Shelf:
-    sounds = np.load(shelf_file(part, cache)).values()
-    return Shelf(part, [Clip(sound, chroma(sound[0].astype(np.float32))) for sound in sounds])
+    index = np.load(shelf_file(part, cache))
+    sound = np.asarray(np.load(shelf_file(part, cache).with_suffix(".npy"), mmap_mode="r"))
+    return Shelf(part, list(map(Clip, np.split(sound, index["ends"][:-1], 1), index["chromas"])))
 
 
 def load_material(cache: Path) -> tuple[Material, Material]:
     """For training, and for validation."""
-    (cache / "clips").mkdir(parents=True, exist_ok=True)
+    (cache / "shelves").mkdir(parents=True, exist_ok=True)
     parts = [part for part in read_parts() if part.kind != "sound font"]
     font = next(files_of(part, cache)[0] for part in read_parts() if part.kind == "sound font")
     missing = [part for part in parts if not shelf_file(part, cache).exists()]

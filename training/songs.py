@@ -38,8 +38,9 @@ def draw(shelves: list[Shelf], random: Random) -> Clip:
 def excerpt(clip: Clip, length: int, rise: float, random: Random) -> Samples:
     """Played `rise` semitones higher and faster."""
     speed = 2 ** (rise / 12)
-    start = random.uniform(0, max(clip.sound.shape[1] - length * speed, 0))
-    return read_at(clip.sound, start + np.arange(length) * speed)
+    span = int(length * speed) + 2
+    start = random.integers(max(clip.sound.shape[1] - span, 1))
+    return read_at(np.array(clip.sound[:, start : start + span]), np.arange(length) * speed)
 
 
 def in_key(clip: Clip, key: Samples, random: Random) -> int:
