@@ -4,6 +4,7 @@ import { expect, test } from './support/test';
 import { makeTestMedia } from '../scripts/test-media/test-media';
 
 async function swipeOpen(page, title) {
+  await projectRow(page, title).click({ trial: true });
   const { x, y, width, height } = await projectRow(page, title).boundingBox();
   await page.mouse.move(x + width - 10, y + height / 2);
   await page.mouse.down();

@@ -34,7 +34,8 @@ export async function makeSongsToBackUp(page: Page): Promise<void> {
 
   await openSing(page, await tinySong('Mono 歌', 'm4a', { channels: 1 }));
 
-  const tags = '-vf trim=end_frame=1,scale=32:32 -c:v png -pix_fmt rgb24 -metadata artist=Zoë';
+  const tags =
+    '-map 0:a -map 1:v -vf select=not(n),scale=32:32 -vsync passthrough -c:v png -pix_fmt rgb24 -metadata artist=Zoë';
   await importFile(page, await tinySong('Draft', 'mp3', { picture: true, output: tags }));
   await slider(page, 'Vocal removal').press('End');
   await button(page, 'Back').click();

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 
 import { Card } from '@/components/ui/card';
 import { Chip } from '@/components/ui/chip';
@@ -21,8 +21,16 @@ const SORTS = [
 type SearchProps = { value: string; onChange: (search: string) => void };
 
 export function SearchBox({ value, onChange }: SearchProps): ReactElement {
+  const [isFocused, setIsFocused] = useState(false);
   return (
-    <Card flexDirection="row" alignItems="center" paddingLeft="$md" borderRadius="$pill">
+    // The pill shows the focus, in place of a browser's outline round the text alone.
+    <Card
+      flexDirection="row"
+      alignItems="center"
+      paddingLeft="$md"
+      borderRadius="$pill"
+      {...(isFocused && { borderColor: '$accent' })}
+    >
       <Icon name="search" size={18} color="textSecondary" />
       <Input
         label="Search by title or artist"
@@ -30,6 +38,8 @@ export function SearchBox({ value, onChange }: SearchProps): ReactElement {
         placeholder="Title or artist"
         value={value}
         onChangeText={onChange}
+        onFocus={() => setIsFocused(true)}
+        onBlur={() => setIsFocused(false)}
         autoCapitalize="none"
         autoCorrect={false}
         returnKeyType="search"

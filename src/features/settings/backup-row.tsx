@@ -36,7 +36,7 @@ export function BackupRow(): ReactElement {
       <ActionRow
         icon="archive"
         label="Back up all songs"
-        detail={[space, describeLast(lastBackupAt)].filter(Boolean).join(' · ')}
+        detail={[space, describeLast(lastBackupAt)].filter(Boolean).join('\n')}
         disabled={version === ''}
         onPress={() => setTask(libraryBackup())}
       />
