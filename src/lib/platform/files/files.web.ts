@@ -41,13 +41,14 @@ async function unlessMissing<T>(task: Promise<T>): Promise<T | undefined> {
   }
 }
 
+/** One folder at a time, so that the covers on the screen are not queued behind a whole library's. */
 async function pathsBelow(folder: FileSystemDirectoryHandle, path: string): Promise<string[]> {
-  const found: (string[] | Promise<string[]>)[] = [];
+  const found: string[] = [];
   for await (const entry of folder.values()) {
     const entryPath = `${path}/${entry.name}`;
-    found.push([entryPath], entry.kind === 'directory' ? pathsBelow(entry, entryPath) : []);
+    found.push(entryPath, ...(entry.kind === 'directory' ? await pathsBelow(entry, entryPath) : []));
   }
-  return (await Promise.all(found)).flat();
+  return found;
 }
 
 export const files: AppFiles = {
