@@ -83,6 +83,10 @@ async function firstSong(page: Page, stop: Stop): Promise<void> {
   await seekTo(page, 10);
   await slider(page, 'Position').blur();
   await stop('sing', button(page, 'Play'));
+  await button(page, /^Loop to/).click();
+  await button(page, 'Key and speed').click();
+  await button(page, 'Lower').click();
+  await stop('sing-key', slider(page, 'Loop end'));
   await button(page, 'Timing').click();
   await stop('sing-timing', button(page, /^\+100 ms/));
   await button(page, 'Mixer').click();

@@ -34,6 +34,11 @@ jest.mock('expo-document-picker', () => require('./fakes/pickers').documentPicke
 jest.mock('expo-image-picker', () => require('./fakes/pickers').imagePicker);
 jest.mock('expo-video-thumbnails', () => require('./fakes/pickers').videoThumbnails);
 jest.mock('react-native-audio-api', () => require('./fakes/audio-api'));
+// expo-router's test tools put this mock in the library's place.
+jest.mock('react-native-reanimated/mock', () => ({
+  ...jest.requireActual('react-native-reanimated/mock'),
+  useReducedMotion: () => false,
+}));
 
 // React Native has it, and its jest preset does not.
 global.requestIdleCallback = (callback) => setImmediate(callback);

@@ -1,8 +1,10 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import { Slider } from '@/components/ui/slider';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
+import { SPACE } from '@/constants/theme';
 import { formatDuration } from '@/lib/format';
 
 import type { Transport } from './transport';
@@ -11,7 +13,7 @@ import { usePosition } from './use-transport';
 const SHOWN_STEP_MS = 250;
 const KEY_STEP_MS = 5000;
 
-/** `children` are marks, laid over the track by percentage. */
+/** `children` lie over the bar, in a box as wide as its track, and take their own touches. */
 type Props = { transport: Transport | null; durationMs: number; children?: ReactNode };
 
 export function SeekBar({ transport, durationMs, children }: Props): ReactElement {
@@ -38,9 +40,8 @@ export function SeekBar({ transport, durationMs, children }: Props): ReactElemen
             transport?.seek(ms);
             setDraggedMs(null);
           }}
-        >
-          {children}
-        </Slider>
+        />
+        <View style={styles.overTrack}>{children}</View>
       </YStack>
       <Text kind="caption" figures maxFontSizeMultiplier={1.4} aria-hidden>
         {total}
@@ -48,3 +49,7 @@ export function SeekBar({ transport, durationMs, children }: Props): ReactElemen
     </XStack>
   );
 }
+
+const styles = StyleSheet.create({
+  overTrack: { ...StyleSheet.absoluteFill, marginHorizontal: SPACE.sm, pointerEvents: 'box-none' },
+});

@@ -1,36 +1,34 @@
-import { LinearGradient } from 'expo-linear-gradient';
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Button } from '@/components/ui/button';
 import { EmptyState } from '@/components/ui/empty-state';
 import { IconButton } from '@/components/ui/icon-button';
-import { goBack, Screen } from '@/components/ui/screen';
+import { Screen } from '@/components/ui/screen';
 import { Sheet } from '@/components/ui/sheet';
-import { XStack } from '@/components/ui/stack';
-import { Text } from '@/components/ui/text';
+import { YStack } from '@/components/ui/stack';
 import { useToastsAtTop } from '@/components/ui/toast';
-import { SIZE } from '@/constants/theme';
+import { SIZE, SPACE } from '@/constants/theme';
 import { useMix, type Mixing } from '@/domain/mix/use-mix';
-import type { Project } from '@/domain/projects/project';
+import { hasPicture, type Project } from '@/domain/projects/project';
+import { ProjectArtwork } from '@/domain/projects/project-artwork';
 import { projectHref } from '@/domain/projects/project-routes';
-import { useIsWide } from '@/hooks/use-is-wide';
-import { usePalette } from '@/hooks/use-palette';
 
+import { Backdrop } from './backdrop';
 import { Controls } from './controls';
-import { CountIn } from './count-in';
+import { useReading } from './lyrics/use-reading';
 import { FeedbackWarning } from './mixer/feedback-warning';
 import { Mixer } from './mixer/mixer';
 import { PlayToggle } from './play-toggle';
 import { Stage } from './stage';
 import { useSinging } from './use-singing';
 
-/** The column beside the stage, which the mixer covers. */
-const SIDE_WIDTH = 352;
-/** How much of a narrow screen the mixer covers. The stage makes do with the rest. */
-const MIXER_SHARE = 0.58;
+/** The column beside the stage, which the mixer covers. From `coverFrom` high, it has room for the cover. */
+const SIDE = { width: 352, coverFrom: 660 };
+/** How much of an upright screen the mixer covers. The stage makes do with the rest. */
+const MIXER = { share: 0.58, mostHeight: 500 };
 
 export function SingScreen({ project }: { project: Project }): ReactElement | null {
   const mixing = useMix(project.id);
@@ -47,22 +45,28 @@ export function SingScreen({ project }: { project: Project }): ReactElement | nu
 }
 
 function Singing({ project, mixing }: { project: Project; mixing: Mixing }): ReactElement {
-  const { transport, failure, monitoring } = useSinging(project, mixing.mix);
+  const { playback, monitoring } = useSinging(project, mixing.mix);
   const [isMixing, setIsMixing] = useState(false);
-  const { stageTop, ground } = usePalette();
+  const [hasPictureFailed, setHasPictureFailed] = useState(false);
+  const showsPicture = hasPicture(project) && !hasPictureFailed;
+  const reading = useReading({ project, mixing, transport: playback.transport, showsPicture });
   const { top, right, bottom, left } = useSafeAreaInsets();
-  const { height } = useWindowDimensions();
-  const isWide = useIsWide();
-  const editLyrics = (): void => router.navigate(projectHref('lyrics', project.id));
+  const { width, height } = useWindowDimensions();
   useToastsAtTop();
 
-  if (failure) {
+  const editLyrics = (): void => router.navigate(projectHref('lyrics', project.id));
+  function adjustRemoval(): void {
+    setIsMixing(false);
+    router.navigate(projectHref('preview', project.id));
+  }
+
+  if (playback.failure) {
     return (
       <Screen title={project.title}>
         <EmptyState
           icon="alert-circle"
           title="This song cannot be played"
-          message={`${failure} Your lyrics and mix are kept.`}
+          message={`${playback.failure} Your lyrics and mix are kept.`}
         >
           <Button
             label="Create it again"
@@ -73,58 +77,58 @@ function Singing({ project, mixing }: { project: Project; mixing: Mixing }): Rea
     );
   }
 
-  const below = isMixing ? { height: (height - top) * MIXER_SHARE - bottom } : { maxHeight: height / 2 };
+  const isUpright = height >= width;
+  const hasSideCover = !showsPicture && !isUpright && height >= SIDE.coverFrom;
+  const mixerHeight = Math.min((height - top) * MIXER.share, MIXER.mostHeight);
+  const below = isMixing ? { height: mixerHeight - bottom } : { maxHeight: height * MIXER.share };
   // One tree serves both layouts, so that turning the device mounts nothing anew.
   return (
     <View
       role="main"
       style={{
         flex: 1,
-        flexDirection: isWide ? 'row' : 'column',
+        flexDirection: isUpright ? 'column' : 'row',
         paddingTop: top,
         paddingRight: right,
         paddingBottom: bottom,
         paddingLeft: left,
       }}
     >
-      <LinearGradient colors={[stageTop, ground]} locations={[0, 0.6]} style={StyleSheet.absoluteFill} />
-      <View style={{ flex: 1 }}>
-        <XStack paddingHorizontal="$md" paddingVertical="$xs" gap="$sm" alignItems="center">
-          <IconButton icon="chevron-down" label="Back" onPress={goBack} />
-          <CountIn transport={transport}>
-            <Text
-              kind="label"
-              fontWeight="700"
-              role="heading"
-              aria-level={1}
-              numberOfLines={1}
-              maxFontSizeMultiplier={1.4}
-              textAlign="center"
-              flex={1}
-            >
-              {project.title}
-            </Text>
-          </CountIn>
-          {isMixing ? (
-            <PlayToggle transport={transport} size={SIZE.target} />
+      <Backdrop />
+      <Stage
+        project={project}
+        playback={playback}
+        reading={reading}
+        art={showsPicture ? 'picture' : hasSideCover ? 'none' : 'cover'}
+        headerAction={
+          isMixing ? (
+            <PlayToggle playback={playback} size={SIZE.target} />
           ) : (
             <IconButton icon="create-outline" label="Edit lyrics" onPress={editLyrics} />
-          )}
-        </XStack>
-        <Stage project={project} transport={transport} onEditLyrics={editLyrics} />
-      </View>
-      <View style={isWide ? { width: SIDE_WIDTH } : below}>
+          )
+        }
+        onPictureFailure={() => setHasPictureFailed(true)}
+        onEditLyrics={editLyrics}
+      />
+      <View style={isUpright ? below : { width: SIDE.width }}>
         <ScrollView
           alwaysBounceVertical={false}
           style={isMixing && { display: 'none' }}
           contentContainerStyle={{ flexGrow: 1, justifyContent: 'center' }}
         >
+          {hasSideCover && (
+            <YStack padding="$xl">
+              <ProjectArtwork project={project} size={SIDE.width - 2 * SPACE.xl} />
+            </YStack>
+          )}
           <Controls
             project={project}
-            transport={transport}
+            playback={playback}
             mixing={mixing}
             monitoring={monitoring}
+            reading={reading}
             onOpenMixer={() => setIsMixing(true)}
+            onEditLyrics={editLyrics}
           />
         </ScrollView>
       </View>
@@ -133,10 +137,10 @@ function Singing({ project, mixing }: { project: Project; mixing: Mixing }): Rea
         open={isMixing}
         onClose={() => setIsMixing(false)}
         seeThrough
-        maxShare={isWide ? 0.98 : MIXER_SHARE}
-        sideWidth={isWide ? SIDE_WIDTH : undefined}
+        maxShare={isUpright ? mixerHeight / (height - top) : 0.98}
+        sideWidth={isUpright ? undefined : SIDE.width}
       >
-        <Mixer mixing={mixing} monitoring={monitoring} hasGuide={project.guideUri !== null} />
+        <Mixer project={project} mixing={mixing} monitoring={monitoring} onAdjustRemoval={adjustRemoval} />
       </Sheet>
       {monitoring.warning && <FeedbackWarning {...monitoring.warning} />}
     </View>

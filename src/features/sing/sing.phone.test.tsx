@@ -1,9 +1,7 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
-import fs from 'node:fs';
 
-import { NO_STEMS, stemPaths } from '@/domain/projects/project';
-import { updateProjectRow } from '@/domain/projects/project-queries';
-import { launchApp, press } from '@/testing/app';
+import { NO_STEMS } from '@/domain/projects/project';
+import { doubleTap, launchApp, press } from '@/testing/app';
 import { fakeAudio } from '@/testing/fakes/audio-api';
 import { disk } from '@/testing/fakes/disk';
 import { fakePlayers } from '@/testing/fakes/expo-audio';
@@ -11,32 +9,10 @@ import { sqlite } from '@/testing/fakes/expo-sqlite';
 import { fakeVideos } from '@/testing/fakes/expo-video';
 import { seedProject } from '@/testing/seed';
 
-import { makeTestMedia } from '../../../scripts/test-media/test-media';
-
-/** The option gives a WAV file the plain header that a stem has. */
-const SOUND = { seconds: 120, sampleRate: 8000, output: '-bitexact' };
-const AUDIO = { sourceKind: 'audio' };
-
-const media = {};
-const made = (ext) => (media[ext] ??= makeTestMedia(ext, SOUND));
-
-/** Stores a song with real sound, and opens it. Its source is real only `withPicture`. */
-async function sing(fields = AUDIO, { withPicture = false } = {}) {
-  const project = await seedProject({ durationMs: SOUND.seconds * 1000, ...fields });
-  if (project.sourceKind === 'audio') await updateProjectRow(project.id, { thumbnailUri: null });
-  for (const path of stemPaths(project)) fs.writeFileSync(disk.at('Documents', path), await made('wav'));
-  if (withPicture) fs.writeFileSync(disk.at('Documents', project.sourceUri), await made('mp4'));
-  await launchApp(`/sing/${project.id}`);
-  await screen.findByRole('button', { name: 'Play', disabled: false });
-  return project;
-}
-
-const sounding = () =>
-  fakePlayers.open.filter(({ playing }) => playing).map(({ path }) => path.split('/').at(-1));
-const expectSounding = (...names) => waitFor(() => expect(sounding()).toEqual(names));
+import { AUDIO, expectSounding, sing, sounding } from './testing/open-song';
 
 test('the song and the silent picture start, skip and stop together, and are let go on leaving', async () => {
-  await sing({}, { withPicture: true });
+  await sing({}, { withSource: true });
   await press('Forward 10 seconds');
   await press('Play');
   await expectSounding('accompaniment.wav');
@@ -75,7 +51,7 @@ test('a mono song counts in, plays its original and has no guide controls', asyn
   await expectSounding('original.wav');
   await press('Mixer');
   expect(await screen.findByRole('slider', { name: 'Original' })).toBeTruthy();
-  expect(screen.queryAllByLabelText(/guide/i)).toEqual([]);
+  expect(screen.queryAllByLabelText(/guide|vocal removal/i)).toEqual([]);
 });
 
 test('a quick run of changes is heard, and all of it is there after a restart', async () => {
@@ -94,6 +70,67 @@ test('a quick run of changes is heard, and all of it is there after a restart', 
   sqlite.isFull = true;
   await press('Hall', 'radio');
   await screen.findByText(/could not be saved/);
+});
+
+test('the cover and the artist are shown', async () => {
+  await sing({ ...AUDIO, artist: 'The Tides', coverUri: 'songs/covered/cover.jpg' });
+  expect(screen.getByText('The Tides')).toBeTruthy();
+  expect(await screen.findByLabelText('Cover')).toBeTruthy();
+});
+
+test('key and speed stop at their ends, are heard, show on their button, and are kept until reset', async () => {
+  const { id } = await sing();
+  await press('Key and speed');
+  for (let step = 0; step < 6; step++) await press('Lower');
+  for (let step = 0; step < 4; step++) await press('Faster');
+  for (const name of ['Lower', 'Faster']) await screen.findByRole('button', { name, disabled: true });
+  await press('Play');
+  await waitFor(() => {
+    expect(fakePlayers.open.filter(({ playing }) => playing)).toMatchObject([{ head: { rate: 1.2 } }]);
+    expect(sounding()).not.toContain('accompaniment.wav');
+  });
+
+  await launchApp(`/sing/${id}`);
+  const name = 'Key and speed, key −6, speed 120%';
+  expect(await screen.findByRole('button', { name })).toHaveTextContent('−6120%');
+  await press(name);
+  await press('Reset key and speed');
+  await press('Play');
+  await expectSounding('accompaniment.wav');
+  expect(fakePlayers.of('accompaniment.wav').head.rate).toBe(1);
+  expect(screen.getByRole('button', { name: 'Key and speed' })).toBeTruthy();
+});
+
+test('a key that finds no room says so, and the song plays on', async () => {
+  await sing();
+  await press('Play');
+  await expectSounding('accompaniment.wav');
+  disk.freeBytes = 0;
+  await press('Key and speed');
+  await press('Higher');
+  await screen.findByText(/Not enough storage, so the song plays as it did/);
+  expect(sounding()).toEqual(['accompaniment.wav']);
+});
+
+test('the Mixer says where Master can go no higher, and leads to the vocal removal', async () => {
+  await sing({ ...AUDIO, loudnessGain: 1.25 }, { withSource: true });
+  await press('Mixer');
+  const master = () => screen.getByRole('slider', { name: 'Master' });
+  expect(master()).toHaveAccessibilityValue({ text: '100%' });
+  for (let step = 0; step < 5; step++) {
+    fireEvent(master(), 'accessibilityAction', { nativeEvent: { actionName: 'increment' } });
+  }
+  await screen.findByText(/no louder past 120%/);
+  expect(master()).toHaveAccessibilityValue({ text: '125% · Limit' });
+
+  await press('Adjust vocal removal');
+  await screen.findByRole('heading', { name: 'Preview' });
+});
+
+test('a double tap on A sets it, and does not clear it again', async () => {
+  await sing();
+  await doubleTap(/loop from/i);
+  expect(screen.getByRole('button', { name: 'Clear loop from 0:00' })).toBeTruthy();
 });
 
 test.each([

@@ -6,9 +6,9 @@ import { Pill } from '@/components/ui/pill';
 import { YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { Touchable, type TouchableProps } from '@/components/ui/touchable';
-import { SPACE } from '@/constants/theme';
+import { SIZE, SPACE } from '@/constants/theme';
 
-const WIDTH = 46;
+const WIDTH = SIZE.target;
 
 type Props = Omit<TouchableProps, 'children'> & {
   caption: string;

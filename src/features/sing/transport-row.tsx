@@ -4,12 +4,14 @@ import { Icon } from '@/components/ui/icon';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { showToast } from '@/components/ui/toast';
+import { guardTouches } from '@/components/ui/touch-guard';
 import { Touchable } from '@/components/ui/touchable';
 import type { Mixing } from '@/domain/mix/use-mix';
 import type { Transport } from '@/domain/playback/transport';
+import type { PlaybackState } from '@/domain/playback/use-playback';
 import { formatDuration } from '@/lib/format';
 
-import { LOOP_TOO_SHORT, pressA, pressB } from './loop';
+import { LOOP_TOO_SHORT, pressA, pressB, type LoopMarks } from './loop/loop';
 import { PlayToggle } from './play-toggle';
 import { Tool } from './tool';
 
@@ -36,16 +38,17 @@ function Skip({ transport, direction }: { transport: Transport | null; direction
   );
 }
 
-export function TransportRow({
-  transport,
-  mix,
-  change,
-}: Mixing & { transport: Transport | null }): ReactElement {
-  const [a, b] = [mix.abStartMs, mix.abEndMs].map((ms) => (ms === null ? null : formatDuration(ms)));
-  const markB = (): void => {
-    const changes = pressB(mix, transport?.positionMs() ?? 0);
-    if (changes) change(changes);
-    else showToast(LOOP_TOO_SHORT);
+type Props = Pick<Mixing, 'change'> & { playback: PlaybackState; marks: LoopMarks };
+
+export function TransportRow({ playback, marks, change }: Props): ReactElement {
+  const { transport } = playback;
+  const [a, b] = [marks.abStartMs, marks.abEndMs].map((ms) => (ms === null ? null : formatDuration(ms)));
+  const mark = (press: typeof pressB): void => {
+    const changes = press(marks, transport?.positionMs() ?? 0);
+    if (!changes) return showToast(LOOP_TOO_SHORT);
+    // A second tap would undo the first.
+    guardTouches();
+    change(changes);
   };
   return (
     <XStack alignItems="center" justifyContent="space-between">
@@ -56,10 +59,10 @@ export function TransportRow({
         isLit={a !== null}
         style={MARK}
         disabled={!transport}
-        onPress={() => change(pressA(mix, transport?.positionMs() ?? 0))}
+        onPress={() => mark(pressA)}
       />
       <Skip transport={transport} direction={-1} />
-      <PlayToggle transport={transport} />
+      <PlayToggle playback={playback} />
       <Skip transport={transport} direction={1} />
       <Tool
         face={{ letter: 'B' }}
@@ -68,7 +71,7 @@ export function TransportRow({
         isLit={b !== null}
         style={MARK}
         disabled={!transport}
-        onPress={markB}
+        onPress={() => mark(pressB)}
       />
     </XStack>
   );

@@ -8,11 +8,14 @@ import type { Project } from '@/domain/projects/project';
 import { useStayAwake } from '@/hooks/use-stay-awake';
 import { onSpaceKey } from '@/lib/platform/ui/space-key';
 
-import { loopOf } from './loop';
+import { loopOf } from './loop/loop';
 import { useMicrophone, type Monitoring } from './mixer/use-microphone';
 
 /** All that sounds on the Sing screen, kept as the mix says. */
-export function useSinging(project: Project, mix: MixSettings): PlaybackState & { monitoring: Monitoring } {
+export function useSinging(
+  project: Project,
+  mix: MixSettings,
+): { playback: PlaybackState; monitoring: Monitoring } {
   const playback = useMixPlayback(project, mix);
   const { transport } = playback;
   const monitoring = useMicrophone(mix, levelsOf(mix, project).microphone);
@@ -24,5 +27,5 @@ export function useSinging(project: Project, mix: MixSettings): PlaybackState & 
   useEffect(() => transport?.setCountIn(countIn), [transport, countIn]);
   useEffect(() => (isFocused ? onSpaceKey(() => transport?.toggle()) : undefined), [transport, isFocused]);
 
-  return { ...playback, monitoring };
+  return { playback, monitoring };
 }

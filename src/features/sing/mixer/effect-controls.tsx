@@ -2,11 +2,13 @@ import type { ReactElement } from 'react';
 
 import { RowCard } from '@/components/ui/card';
 import { Chip } from '@/components/ui/chip';
-import { SliderRow } from '@/components/ui/slider';
 import { XStack } from '@/components/ui/stack';
+import { Text } from '@/components/ui/text';
 import type { Mixing } from '@/domain/mix/use-mix';
 import { EFFECT_PRESETS, EFFECT_RANGES, type EffectSettings, type PresetName } from '@/lib/effects/settings';
 import { formatPercent, formatSigned } from '@/lib/format';
+
+import { Fader } from './fader';
 
 const decibels = (db: number): string => `${formatSigned(db)} dB`;
 
@@ -21,34 +23,41 @@ const EFFECTS: [name: keyof EffectSettings, label: string, format: (value: numbe
   ['eqHighDb', 'EQ high', decibels],
 ];
 
-export function EffectControls({ mix, change }: Mixing): ReactElement {
+export function Presets({ mix, change }: Mixing): ReactElement {
   const offered = Object.keys(EFFECT_PRESETS) as PresetName[];
   // Custom is always there, so that the sliders below hold still under the finger when it is chosen.
   return (
-    <>
-      <XStack role="radiogroup" aria-label="Preset" flexWrap="wrap" columnGap="$sm">
-        {[...offered, 'Custom' as const].map((preset) => (
-          <Chip
-            key={preset}
-            role="radio"
-            label={preset}
-            chosen={preset === mix.preset}
-            onPress={() => change({ preset })}
-          />
-        ))}
-      </XStack>
-      <RowCard>
-        {EFFECTS.map(([name, label, format]) => (
-          <SliderRow
-            key={name}
-            label={label}
-            value={mix[name]}
-            range={EFFECT_RANGES[name]}
-            valueText={format(mix[name])}
-            onChange={(value) => change({ [name]: value })}
-          />
-        ))}
-      </RowCard>
-    </>
+    <XStack role="radiogroup" aria-label="Preset" flexWrap="wrap" alignItems="center" columnGap="$xs">
+      <Text kind="caption" paddingHorizontal="$xs" aria-hidden>
+        Mic effect
+      </Text>
+      {[...offered, 'Custom' as const].map((preset) => (
+        <Chip
+          key={preset}
+          role="radio"
+          label={preset}
+          chosen={preset === mix.preset}
+          style={{ flexGrow: 1, minWidth: '20%' }}
+          onPress={() => change({ preset })}
+        />
+      ))}
+    </XStack>
+  );
+}
+
+export function EffectControls({ mix, change }: Mixing): ReactElement {
+  return (
+    <RowCard>
+      {EFFECTS.map(([name, label, format]) => (
+        <Fader
+          key={name}
+          label={label}
+          value={mix[name]}
+          range={EFFECT_RANGES[name]}
+          valueText={format(mix[name])}
+          onChange={(value) => change({ [name]: value })}
+        />
+      ))}
+    </RowCard>
   );
 }

@@ -1,0 +1,44 @@
+import { useMemo, useState } from 'react';
+
+import { useLyrics } from '@/domain/lyrics/use-lyrics';
+import { useVoiceTiming } from '@/domain/lyrics/use-voice-timing';
+import type { Mixing } from '@/domain/mix/use-mix';
+import type { Loop, Transport } from '@/domain/playback/transport';
+import type { Project } from '@/domain/projects/project';
+
+import { cueLyrics, type CuedLyrics } from './cues';
+import { loopOf } from '../loop/loop';
+import { useLineTaps, type LineTaps } from '../loop/use-line-taps';
+
+/** The lyrics, and how the singer is reading them. The stage and the controls share it. */
+export type Reading = {
+  /** `undefined` while they load. They never wait for the voice curve, and get better times when it comes. */
+  lyrics?: CuedLyrics;
+  loop: Loop | null;
+  taps: LineTaps;
+  showsSheet: boolean;
+  /** It is there where the singer has the choice: for timed lyrics under a picture. */
+  toggleSheet?: () => void;
+};
+
+type Options = { project: Project; mixing: Mixing; transport: Transport | null; showsPicture: boolean };
+
+export function useReading({ project, mixing, transport, showsPicture }: Options): Reading {
+  const written = useLyrics(project.id);
+  const curve = useVoiceTiming(project);
+  const lyrics = useMemo(
+    () => written && cueLyrics(written.lines, written.offsetMs, curve),
+    [written, curve],
+  );
+  const loop = loopOf(mixing.mix);
+  const taps = useLineTaps(transport, loop, mixing.change);
+  const [wantsSheet, setWantsSheet] = useState(false);
+  const hasChoice = showsPicture && lyrics?.isTimed !== false;
+  return {
+    lyrics,
+    loop,
+    taps,
+    showsSheet: wantsSheet || !hasChoice || taps.prompt !== undefined,
+    toggleSheet: hasChoice ? () => setWantsSheet(!wantsSheet) : undefined,
+  };
+}
