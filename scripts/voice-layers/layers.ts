@@ -25,11 +25,12 @@ const line = (count: number, text: (index: number) => string): string => each(co
 const indented = (lines: string[]): string[] => lines.map((line) => `  ${line}`);
 const block = (head: string, lines: string[]): string[] => [`${head} {`, ...indented(lines), '}'];
 
+/** Hermes gives up sharing registers in a caller that a kernel has been inlined into, so each forbids it. */
 function kernel(comment: string, head: string, lines: string[]): string {
   return [
     `/** ${comment} */`,
     '// prettier-ignore',
-    ...block(`export function ${head}: void`, lines),
+    ...block(`export function ${head}: void`, ["'noinline';", ...lines]),
     '',
   ].join('\n');
 }
