@@ -38,14 +38,14 @@ function kernel(comment: string, head: string, lines: string[]): string {
 const [INPUT_ROUNDER, HIGH_ROUNDER] = [INPUT_STEP, HIGH_STEP].map(rounderTo);
 const rounded = (value: string): string => `${value} + ${INPUT_ROUNDER} - ${INPUT_ROUNDER}`;
 
-/** Splits a sum, and hands `use` the expression of each of its two outputs. */
-function split(sum: string, use: (value: string, lane: number) => string): string {
-  return `high = ${sum} + ${HIGH_ROUNDER} - ${HIGH_ROUNDER}; ${use(`${sum} - high`, 0)} ${use(`high * ${1 / HIGH_LANE}`, 1)}`;
+/** Splits a sum, and hands `take` the expression of each of its two outputs. */
+function split(sum: string, take: (value: string, lane: number) => string): string {
+  return `high = ${sum} + ${HIGH_ROUNDER} - ${HIGH_ROUNDER}; ${take(`${sum} - high`, 0)} ${take(`high * ${1 / HIGH_LANE}`, 1)}`;
 }
 
 /** Splits the sums `{name}0`, `{name}1` and so on. */
-function unpack(name: string, outputs: number, use: (value: string, output: number) => string): string[] {
-  return each(outputs / 2, (pair) => split(`${name}${pair}`, (value, lane) => use(value, 2 * pair + lane)));
+function unpack(name: string, outputs: number, take: (value: string, output: number) => string): string[] {
+  return each(outputs / 2, (pair) => split(`${name}${pair}`, (value, lane) => take(value, 2 * pair + lane)));
 }
 
 /** Declares `{layer}{input}_{pair}` for each of a layer's weights. */
@@ -92,7 +92,7 @@ function localLayer(): string {
   const groups = (SUMMARY - PITCHED) / LOCAL;
   const width = BANDS / groups;
   const products = (pair: number): string => each(CUES, (cue) => `x${cue} * first${cue}_${pair}`).join(' + ');
-  const use = (value: string, unit: number): string =>
+  const take = (value: string, unit: number): string =>
     `y = ${rounded(value)}; if (y > 0) { local[at + ${unit}] = y; total${unit} += y; ` +
     `${line(EVIDENCE / 2, (pair) => `said${pair} += y * second${unit}_${pair};`)} }`;
   return kernel(
@@ -110,7 +110,7 @@ function localLayer(): string {
           `const ${list(CUES, (cue) => `x${cue} = ${rounded('+cues[++cue]')}`)};`,
           ...each(LOCAL / 2, (pair) => `const sum${pair} = +bias[++pair] + ${products(pair)};`),
           `let ${list(EVIDENCE / 2, (pair) => `said${pair} = 0`)};`,
-          ...unpack('sum', LOCAL, use),
+          ...unpack('sum', LOCAL, take),
           ...unpack('said', EVIDENCE, (value, i) => `evidence${i}[band] = ${value};`),
         ]),
         line(LOCAL, (unit) => `summary[++mean] = total${unit} / ${width};`),
@@ -138,7 +138,7 @@ function lastLayer(): string {
   const width = BANDS / (CONTEXT / LAST);
   const products = (pair: number): string =>
     each(LOCAL + NEAR, (i) => `x${i} * first${i}_${pair}`).join(' + ');
-  const use = (value: string, unit: number): string =>
+  const take = (value: string, unit: number): string =>
     `x = ${value} + shared${unit}; if (x > 0) logit0 += (${rounded('x')}) * second${unit}_0;`;
   return kernel(
     'All that is known of each band to its odds against a voice. `local` is rounded already.',
@@ -156,7 +156,7 @@ function lastLayer(): string {
           `const ${list(NEAR, (i) => `x${LOCAL + i} = ${rounded(`+near${i}[band]`)}`)};`,
           ...each(LAST / 2, (pair) => `const sum${pair} = +bias[++pair] + ${products(pair)};`),
           'let logit0 = outBias;',
-          ...unpack('sum', LAST, use),
+          ...unpack('sum', LAST, take),
           ...unpack('logit', 2, (value, i) => `${i ? 'side' : 'mid'}Odds[band] = exp(against - (${value}));`),
         ]),
       ]),

@@ -48,10 +48,12 @@ function describeBass(settings: CancelSettings): string {
 
 type Props = Shared & {
   looksWide: boolean;
-  /** Stands below the first controls, so that they hold still when it appears. */ children: ReactNode;
+  looksOffCentre: boolean;
+  /** Stands below the first controls, so that they hold still when it appears. */
+  children: ReactNode;
 };
 
-export function CancelControls({ looksWide, children, ...shared }: Props): ReactElement {
+export function CancelControls({ looksWide, looksOffCentre, children, ...shared }: Props): ReactElement {
   const { settings, onChange, disabled } = shared;
   const dispatch = useAppDispatch();
   const showsFineTune = useAppSelector((state) => state.preferences.showsFineTune);
@@ -61,6 +63,8 @@ export function CancelControls({ looksWide, children, ...shared }: Props): React
   const isDefault = Object.entries(defaults).every(
     ([name, value]) => settings[name as keyof CancelSettings] === value,
   );
+  const suggestsSwitch = !disabled && looksOffCentre && !settings.keepInstruments;
+  const suggestsCorrection = !disabled && !suggestsSwitch && looksWide && settings.wideVocal === 0;
   const toggle = (name: 'keepInstruments' | 'lowProtect' | 'highProtect') => ({
     value: settings[name],
     onChange: (value: boolean) => onChange({ [name]: value }),
@@ -88,17 +92,22 @@ export function CancelControls({ looksWide, children, ...shared }: Props): React
         <SettingSlider name="removalAmount" {...shared} />
       </RowCard>
       {children}
-      {looksWide && !disabled && settings.wideVocal === 0 && (
-        <Notice tone="accent" icon="bulb" message="The voice in this part looks spread wide.">
-          <Chip
-            label={`Try correction at ${SUGGESTED_WIDE_VOCAL}%`}
-            onPress={() => {
-              guardTouches();
-              setFineTune(true);
-              onChange({ wideVocal: SUGGESTED_WIDE_VOCAL });
-            }}
-          />
-        </Notice>
+      {suggestsSwitch && (
+        <Suggestion
+          message="The voice in this part looks off centre. “Keep centre instruments” takes it from the sides too."
+          action="Turn it on"
+          onAccept={() => onChange({ keepInstruments: true })}
+        />
+      )}
+      {suggestsCorrection && (
+        <Suggestion
+          message="The voice in this part looks spread wide."
+          action={`Try correction at ${SUGGESTED_WIDE_VOCAL}%`}
+          onAccept={() => {
+            setFineTune(true);
+            onChange({ wideVocal: SUGGESTED_WIDE_VOCAL });
+          }}
+        />
       )}
       <RowCard>
         <Touchable
@@ -140,6 +149,22 @@ export function CancelControls({ looksWide, children, ...shared }: Props): React
         Results depend on the recording. Some of the voice may remain, and some instruments may go with it.
       </Text>
     </Section>
+  );
+}
+
+type SuggestionProps = { message: string; action: string; onAccept: () => void };
+
+function Suggestion({ message, action, onAccept }: SuggestionProps): ReactElement {
+  return (
+    <Notice tone="accent" icon="bulb" message={message}>
+      <Chip
+        label={action}
+        onPress={() => {
+          guardTouches();
+          onAccept();
+        }}
+      />
+    </Notice>
   );
 }
 

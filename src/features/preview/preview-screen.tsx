@@ -110,7 +110,13 @@ function Preview({ project, settings }: { project: Project; settings: PreviewSet
           message="This recording is mono, so the voice cannot be told from the band. You still get lyrics and normal playback."
         />
       )}
-      <CancelControls settings={settings} onChange={change} disabled={isMono} looksWide={view.looksWide}>
+      <CancelControls
+        settings={settings}
+        onChange={change}
+        disabled={isMono}
+        looksWide={view.looksWide}
+        looksOffCentre={view.looksOffCentre}
+      >
         <StemsNotice project={project} settings={settings} onChange={change} />
       </CancelControls>
     </>

@@ -2,8 +2,9 @@ import * as fc from 'fast-check';
 
 import { longestReach } from '@/lib/dsp/passband-filter';
 import { DEFAULT_CANCEL_SETTINGS } from '@/lib/dsp/settings';
+import { recordOf } from '@/lib/dsp/testing/record';
 import { anySettings } from '@/lib/dsp/testing/settings';
-import { countingFrames, largestDifference, matchDb, mixOf, pcmOf } from '@/lib/dsp/testing/signals';
+import { countingFrames, largestDifference, matchDb, mixOf, pcmOf, tone } from '@/lib/dsp/testing/signals';
 import { bandOf, centred, songOf, voiceOf } from '@/lib/dsp/testing/song';
 import { VoiceModel } from '@/lib/dsp/voice-model/voice-model';
 import { Cancelled, createJob } from '@/lib/job';
@@ -124,5 +125,24 @@ describe('the voice looks wide', () => {
   ])('%s: %s', async (_, looksWide, sung, bandGain) => {
     const preview = await openPreview(pcmOf(mixOf([sung, 1], [band, bandGain])), 0, createJob());
     expect(preview.looksWide).toBe(looksWide);
+  });
+});
+
+describe('the voice looks off centre', () => {
+  const { voice, band } = recordOf(3);
+  const placed = (left, right) => ({ left: voice.map((x) => left * x), right: voice.map((x) => right * x) });
+  const guitar = { left: tone(voice.length, 660, 0.06), right: new Float32Array(voice.length) };
+
+  test.each([
+    ['centred', false, placed(1, 1), band],
+    ['centred, with a guitar on one side', false, placed(1, 1), mixOf([band, 1], [guitar, 1])],
+    ['panned by 1 dB', false, placed(1, 0.89), band],
+    ['silent', false, placed(0, 0), mixOf([band, 0])],
+    ['panned by 6 dB', true, placed(1.26, 0.63), band],
+    ['on the right of a karaoke disc, whose band is on both sides', true, placed(0, 1), centred(band.left)],
+    ['alone on the left', true, placed(1.4, 0), { left: guitar.right, right: band.right }],
+  ])('%s: %s', async (_, looksOffCentre, sung, played) => {
+    const preview = await openPreview(pcmOf(mixOf([sung, 1], [played, 1])), 0, createJob());
+    expect(preview.looksOffCentre).toBe(looksOffCentre);
   });
 });
