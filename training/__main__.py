@@ -11,7 +11,7 @@ from training.fit import fit
 from training.material import load_material
 from training.validation import report, validation_songs
 
-STEPS = 10000
+STEPS = 4000
 APP_FOLDER = Path(__file__).parents[1] / "src/lib/dsp/voice-model"
 
 

@@ -1,5 +1,6 @@
 """Mixes a voice and a band at random."""
 
+import math
 from dataclasses import dataclass
 
 import numpy as np
@@ -73,8 +74,9 @@ def stems(material: Material, frames: int, most_rise: int, random: Random) -> tu
 
 
 def placed(voice: Tensor, pan: float) -> Tensor:
-    """At a pan of 1, all of the voice is on one side, as on a karaoke disc."""
-    return torch.stack([voice[0], voice[0] * pan]) if abs(pan) == 1 else voice + pan * voice.flip(0)
+    """Keeps its level. At a pan of 1, all of the voice is on one side, as on a karaoke disc."""
+    moved = torch.stack([voice[0], voice[0] * pan]) if abs(pan) == 1 else voice + pan * voice.flip(0)
+    return moved / math.hypot(1, pan)
 
 
 def energy(spectra: Tensor) -> Tensor:

@@ -16,7 +16,8 @@ SONGS, FRAMES = 64, 512
 PANS = {"centred": 0, "panned by 6 dB": 1 / 3, "on one side": 1}
 UNPROTECTED = (1 - 1 / (1 + (BAND_HERTZ / 150) ** 4)) / (1 + (BAND_HERTZ / 8000) ** 4)
 """What the app's default settings let the model take."""
-WANTED_VOICE_DOWN = 11
+WANTED_VOICE_DOWN = 13
+"""In dB. Records are harder than these mixes, and voice that stays is what a singer minds most."""
 
 
 @dataclass(frozen=True)

@@ -7,6 +7,7 @@ import { join } from 'node:path';
 import type { LicenceNotice } from '@/features/settings/notices';
 
 import { vendoredNotices } from './vendored';
+import { voiceModelNotice } from './voice-model';
 import { dependencies } from '../../package.json';
 
 const OUTPUT = 'src/features/settings/notices.generated.json';
@@ -67,7 +68,7 @@ const folders = new Set([
 const packages = [...folders].map(noticeOf).sort((a, b) => a.names[0].localeCompare(b.names[0], 'en'));
 
 const byText = new Map<string, LicenceNotice>();
-for (const notice of [...vendoredNotices(), ...packages]) {
+for (const notice of [voiceModelNotice(), ...vendoredNotices(), ...packages]) {
   const text = unwrapped(notice.text);
   const names = new Set([...(byText.get(text)?.names ?? []), ...notice.names]);
   byText.set(text, { names: [...names], licence: notice.licence, text });

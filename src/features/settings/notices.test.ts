@@ -1,10 +1,16 @@
 import notices from './notices.generated.json';
 import { dependencies } from '../../../package.json';
+import sources from '../../../training/sources.json';
 
 const noticeOf = (name) => notices.find(({ names }) => names.includes(name));
 
 test('every dependency has a notice (run `npm run generate:notices` after adding one)', () => {
   expect(Object.keys(dependencies).filter((name) => !noticeOf(name))).toEqual([]);
+});
+
+test("each source of the voice model's material is credited", () => {
+  const { text } = noticeOf('Voice model');
+  expect(sources.filter(({ title, by }) => !text.includes(`${title}, by ${by}`))).toEqual([]);
 });
 
 test('the licences that ask to be shown whole are there', () => {
