@@ -59,12 +59,13 @@ export function runUpTo(lines: readonly Line[], index: number): number {
   return lines.slice(0, index).filter(isTimed).at(-1)?.startMs ?? -Infinity;
 }
 
-const timesOf = (words: readonly Word[]): number[] => words.flatMap(({ startMs }) => startMs ?? []);
-
 /** Where a piece that opens with `words[at]` starts: at that word, else as near `shareMs` as the others allow. */
-function edgeAt(words: readonly Word[], at: number, shareMs: number): number {
-  const earliestMs = (timesOf(words.slice(0, at)).at(-1) ?? -Infinity) + 1;
-  return words[at]?.startMs ?? clamp(shareMs, earliestMs, timesOf(words.slice(at))[0] ?? Infinity);
+function edgesOf(words: readonly Word[]): (at: number, shareMs: number) => number {
+  const earliestMs = [-Infinity];
+  words.forEach(({ startMs }, at) => earliestMs.push(startMs === null ? earliestMs[at] : startMs + 1));
+  const latestMs = earliestMs.map(() => Infinity);
+  for (let at = words.length - 1; at >= 0; at--) latestMs[at] = words[at].startMs ?? latestMs[at + 1];
+  return (at, shareMs) => words[at]?.startMs ?? clamp(shareMs, earliestMs[at], latestMs[at]);
 }
 
 /**
@@ -87,12 +88,13 @@ export function divide(
   const untilMs = endOf(lines, index);
   const spanMs = (untilMs ?? (songEndMs > startMs ? songEndMs : startMs + USUAL_LINE_MS)) - startMs;
   const words = timedWords ? carryWords(timedWords, texts.join(' ')) : [];
+  const edgeAt = edgesOf(words);
   let from = 0;
   let fromMs = startMs;
   return pieces.map((piece, part) => {
     const to = timedWords ? from + splitWords(piece.text).length : 0;
     const shareMs = startMs + Math.round((spanMs * (part + 1)) / texts.length);
-    const toMs = clamp(edgeAt(words, to, shareMs), fromMs, untilMs ?? Infinity);
+    const toMs = clamp(edgeAt(to, shareMs), fromMs, untilMs ?? Infinity);
     const line = { ...piece, startMs: fromMs, endMs: part === texts.length - 1 ? endMs : toMs };
     const own = words.slice(from, to);
     [from, fromMs] = [to, toMs];

@@ -9,6 +9,7 @@ const METADATA_KEY = '(?:ar|al|ti|au|by|re|ve|id|la|lr|length|offset|tool|encodi
 /** What may stand before a line's words: a stamp, or metadata. */
 const LEADING_TAG = new RegExp(String.raw`\s*\[(?:${TIME}| *${METADATA_KEY} *:[^[\]]*)\]`, 'iy');
 const WORD_STAMP = new RegExp(String.raw`<${TIME}>|\[${TIME}\]`);
+const WORD_STAMPS = new RegExp(WORD_STAMP, 'g');
 const SQUARE_STAMP = new RegExp(String.raw`\[${TIME}\]`);
 const OFFSET = /\[ *offset *: *([+-]?\d{1,7}) *(?:ms)?\]/i;
 /** Metadata whose value has brackets of its own, such as `[ti:Song [Live]]`. */
@@ -45,7 +46,7 @@ export function isAllBracketed(text: string): boolean {
 }
 
 function isLabel(written: string, isTimed: boolean): boolean {
-  const text = written.replace(new RegExp(WORD_STAMP, 'g'), '').trim();
+  const text = written.replace(WORD_STAMPS, '').trim();
   if (METADATA.test(text)) return true;
   return isTimed ? SECTION_HEADING.test(text) : isAllBracketed(text) || JSON_ROW.test(text);
 }

@@ -143,6 +143,7 @@ test.each([
     `${Array.from({ length: 2001 }, (_, at) => `[${formatClock(at * 10)}]`).join('')}la`,
     /2,000 lines/,
   ],
+  ['rows without words', '[x]\n'.repeat(40_000), /2,000 lines/],
   ['broken parts', 'a'.repeat(400_001), /2,000 lines/],
   ['characters', ' '.repeat(1_000_001), /1 MB/],
 ])('too many %s are refused', (_, text, message) => {
@@ -150,7 +151,7 @@ test.each([
   expect(() => parseLyrics(text)).toThrow(message);
 });
 
-test('2,000 lines are accepted, however many blank ones part them', () => {
+test('2,000 lines are accepted, with blank ones between them', () => {
   expect(parseLyrics('la\n\n'.repeat(2000))).toHaveLength(2000);
 });
 

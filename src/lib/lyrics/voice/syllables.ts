@@ -6,6 +6,7 @@ const MARKS = /[\u0300-\u036f]/g;
 const SYLLABLE_SIGNS =
   /[\uac00-\ud7a3\u3400-\u9fff]|(?![ゃゅょぁぃぅぇぉャュョァィゥェォ])[\u3041-\u30fa\u30fc]/g;
 const LETTERS = /[\p{L}\p{N}]/gu;
+const SPELT = /[\p{L}\p{M}]+/gu;
 const LETTERS_A_SYLLABLE = 2.5;
 /** The last "e" of "time", "times" or "timed", but not of "table", "faces" or "wanted". */
 const FINAL_E = /[aeiouy][^aeiouy]+e$|[aeiouy][^aeiouy]*(?:[^aeiouyszxcgh]es|[^aeiouytd]ed)$/;
@@ -46,7 +47,7 @@ export function isVocalise(words: readonly string[]): boolean {
     words
       .join(' ')
       .toLowerCase()
-      .match(/\p{L}+/gu) ?? [];
+      .match(SPELT) ?? [];
   return parts.length > 0 && parts.every((part) => SOUND.test(part));
 }
 
