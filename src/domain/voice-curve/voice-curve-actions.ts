@@ -15,7 +15,7 @@ import type { AppThunk } from '@/store/store';
 import { isUnsaved, loadCurve, saveCurve } from './stored-curve';
 import { makingProgressed, needEnded } from './voice-curve-slice';
 
-type Need = { result: Promise<VoiceCurve | undefined>; cancel(): void };
+type Need = { result: Promise<VoiceCurve | undefined>; stop(isDeclined: boolean): void };
 
 const needs = new Map<string, Need>();
 /** One song is listened to at a time, since each takes the whole thread. */
@@ -63,15 +63,15 @@ export function needVoiceCurve(id: string): AppThunk<Promise<VoiceCurve | undefi
     if (joined) return joined.result;
     let isOver = false;
     let resolve: (curve?: VoiceCurve) => void;
-    function end(curve?: VoiceCurve): void {
+    function end(curve: VoiceCurve | undefined, isDeclined = !curve): void {
       if (isOver) return;
       isOver = true;
       needs.delete(id);
-      dispatch(needEnded({ id, isMet: curve !== undefined }));
+      dispatch(needEnded({ id, isDeclined }));
       resolve(curve);
     }
     const result = new Promise<VoiceCurve | undefined>((settle) => (resolve = settle));
-    needs.set(id, { result, cancel: () => end() });
+    needs.set(id, { result, stop: (isDeclined) => end(undefined, isDeclined) });
     void dispatch(loadOrMake(id, () => isOver))
       .catch(tell)
       .then(end);
@@ -83,12 +83,19 @@ export function needVoiceCurve(id: string): AppThunk<Promise<VoiceCurve | undefi
 export function wantVoiceCurve(id: string): AppThunk<Promise<VoiceCurve | undefined>> {
   return async (dispatch, getState) => {
     const project = selectProject(getState(), id);
-    return project && (getState().voiceCurve.isUnmet[id] ? loadCurve(project) : dispatch(needVoiceCurve(id)));
+    return (
+      project && (getState().voiceCurve.isDeclined[id] ? loadCurve(project) : dispatch(needVoiceCurve(id)))
+    );
   };
 }
 
 export function cancelVoiceCurve(id: string): AppThunk<void> {
-  return () => needs.get(id)?.cancel();
+  return () => needs.get(id)?.stop(true);
+}
+
+/** Frees the thread for something else. Unlike after a Cancel, the next want starts again. */
+export function putOffVoiceCurve(id: string): AppThunk<void> {
+  return () => needs.get(id)?.stop(false);
 }
 
 /** Keeps what the voice model heard during an analysis as the project's curve. It never rejects. */

@@ -7,7 +7,7 @@ type State = {
   /** How far along each curve is that is being made, from 0 to 1. */
   progress: Record<string, number | undefined>;
   /** The projects whose last need for a curve was cancelled or failed. */
-  isUnmet: Record<string, boolean | undefined>;
+  isDeclined: Record<string, boolean | undefined>;
 };
 
 declare module '@/store/store' {
@@ -18,14 +18,14 @@ declare module '@/store/store' {
 
 export const voiceCurveSlice = createSlice({
   name: 'voiceCurve',
-  initialState: { progress: {}, isUnmet: {} } as State,
+  initialState: { progress: {}, isDeclined: {} } as State,
   reducers: {
     makingProgressed(state, { payload }: PayloadAction<{ id: string; progress: number }>) {
       state.progress[payload.id] = payload.progress;
     },
-    needEnded(state, { payload }: PayloadAction<{ id: string; isMet: boolean }>) {
+    needEnded(state, { payload }: PayloadAction<{ id: string; isDeclined: boolean }>) {
       delete state.progress[payload.id];
-      state.isUnmet[payload.id] = !payload.isMet;
+      state.isDeclined[payload.id] = payload.isDeclined;
     },
   },
 });

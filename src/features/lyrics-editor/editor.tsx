@@ -1,11 +1,11 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { ScrollView } from 'react-native';
+import { ScrollView, useWindowDimensions } from 'react-native';
 
 import { Notice } from '@/components/ui/notice';
 import { Screen } from '@/components/ui/screen';
 import { useArrival } from '@/components/ui/touch-guard';
-import { SPACE } from '@/constants/theme';
+import { SIZE, SPACE } from '@/constants/theme';
 import { fitOnRequest } from '@/domain/lyrics/fit-actions';
 import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { TimingNotice } from '@/domain/lyrics/timing-notice';
@@ -13,7 +13,7 @@ import { useDueFit } from '@/domain/lyrics/use-voice-timing';
 import { useOriginal } from '@/domain/playback/use-playback';
 import type { Project } from '@/domain/projects/project';
 import { projectHref } from '@/domain/projects/project-routes';
-import { cancelVoiceCurve } from '@/domain/voice-curve/voice-curve-actions';
+import { putOffVoiceCurve } from '@/domain/voice-curve/voice-curve-actions';
 import { hasWords, type LyricLine } from '@/lib/lyrics/line';
 import { canFit } from '@/lib/lyrics/voice/fit';
 import { useAppDispatch } from '@/store/hooks';
@@ -34,12 +34,15 @@ import { useNewLyrics } from './use-new-lyrics';
 import { useRecognition } from './use-recognition';
 
 const NO_TAPS: Taps = new Map();
-const IN_GUTTERS = { marginHorizontal: SPACE.lg, marginBottom: SPACE.sm };
+const IN_GUTTERS = { marginLeft: SPACE.lg, marginRight: SPACE.lg, marginBottom: SPACE.sm };
 
 export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }): ReactElement {
   const dispatch = useAppDispatch();
   const { lines } = lyrics;
-  const playback = useOriginal(project);
+  const { transport, failure, mixFailure } = useOriginal(project);
+  const warning = failure ?? mixFailure;
+  // On a phone's side, a row of its own would leave the lines no room.
+  const isBarInHeader = useWindowDimensions().width >= SIZE.wide;
   const [wantsBox, setWantsBox] = useState(false);
   const [syncFrom, setSyncFrom] = useState<number>();
   const [syncedTo, setSyncedTo] = useState<string>();
@@ -64,7 +67,7 @@ export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }
 
   function startSync(index: number): void {
     // Taps need the thread, and "Take back" needs the last undo step to be a tap.
-    dispatch(cancelVoiceCurve(project.id));
+    dispatch(putOffVoiceCurve(project.id));
     setSyncFrom(index);
   }
 
@@ -75,23 +78,36 @@ export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }
   }
 
   if (syncFrom !== undefined) {
-    return <TapSync project={project} lyrics={lyrics} from={syncFrom} {...playback} onClose={endSync} />;
+    return (
+      <TapSync
+        project={project}
+        lyrics={lyrics}
+        from={syncFrom}
+        transport={transport}
+        warning={warning}
+        onClose={endSync}
+      />
+    );
   }
 
   const sources = { onOpenFile: incoming.openFile, onRecognize: askForDraft };
+  const songBar = <SongBar title={project.title} transport={transport} isInHeader={isBarInHeader} />;
   return (
     <Screen
       title="Lyrics"
       scroll={false}
       actions={
-        <EditorActions
-          projectId={project.id}
-          areLinesHidden={hasLines && shown !== 'lines'}
-          onDone={finish}
-        />
+        <>
+          {isBarInHeader && songBar}
+          <EditorActions
+            projectId={project.id}
+            areLinesHidden={hasLines && shown !== 'lines'}
+            onDone={finish}
+          />
+        </>
       }
     >
-      <SongBar title={project.title} transport={playback.transport} />
+      {!isBarInHeader && songBar}
       {incoming.encodingChoice && (
         <ScrollView contentContainerStyle={IN_GUTTERS}>
           <EncodingChoice {...incoming.encodingChoice} />
@@ -123,11 +139,11 @@ export function Editor({ project, lyrics }: { project: Project; lyrics: Lyrics }
           <LineEditor
             project={project}
             lyrics={lyrics}
-            transport={playback.transport}
+            transport={transport}
             startAt={syncedTo}
             onSync={startSync}
           >
-            {playback.failure && <Notice tone="danger" message={playback.failure} />}
+            {warning && <Notice tone="danger" message={warning} />}
             <LyricNotices
               lyrics={lyrics}
               durationMs={project.durationMs}

@@ -7,10 +7,15 @@ import { SIZE } from '@/constants/theme';
 import type { Transport } from '@/domain/playback/transport';
 import { useIsPlaying } from '@/domain/playback/use-transport';
 
-export function SongBar({ title, transport }: { title: string; transport: Transport | null }): ReactElement {
+const IN_HEADER = { flex: 3 } as const;
+const IN_OWN_ROW = { paddingHorizontal: '$lg', paddingBottom: '$xs' } as const;
+
+type Props = { title: string; transport: Transport | null; isInHeader: boolean };
+
+export function SongBar({ title, transport, isInHeader }: Props): ReactElement {
   const isPlaying = useIsPlaying(transport);
   return (
-    <XStack paddingHorizontal="$lg" paddingBottom="$xs" gap="$sm" alignItems="center">
+    <XStack {...(isInHeader ? IN_HEADER : IN_OWN_ROW)} gap="$sm" alignItems="center">
       <PlayButton
         playing={isPlaying}
         size={SIZE.target}

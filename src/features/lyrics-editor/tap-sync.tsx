@@ -7,7 +7,7 @@ import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { SeekBar } from '@/domain/playback/seek-bar';
-import type { PlaybackState } from '@/domain/playback/use-playback';
+import type { Transport } from '@/domain/playback/transport';
 import { useIsPlaying, usePlayhead } from '@/domain/playback/use-transport';
 import type { Project } from '@/domain/projects/project';
 import { useIsWide } from '@/hooks/use-is-wide';
@@ -24,15 +24,18 @@ import { useTouchTime } from './use-touch-time';
 /** From this near its end, Play would start the song again. */
 const NEAR_END_MS = 50;
 
-type Props = PlaybackState & {
+type Props = {
   project: Project;
   lyrics: Lyrics;
   from: number;
+  transport: Transport | null;
+  /** What is wrong with the sound. */
+  warning: string | null;
   /** Given the lines that were stamped. */
   onClose: (tapped: LyricLine[]) => void;
 };
 
-export function TapSync({ project, lyrics, from, transport, failure, onClose }: Props): ReactElement {
+export function TapSync({ project, lyrics, from, transport, warning, onClose }: Props): ReactElement {
   const { stamped, due, after, progress, refusal, stamp, stampBreak, takeBack } = useTapSync(
     project.id,
     lyrics,
@@ -74,7 +77,7 @@ export function TapSync({ project, lyrics, from, transport, failure, onClose }: 
           after={after}
           offsetMs={lyrics.offsetMs}
           hasEnded={hasEnded}
-          warning={failure ?? refusal}
+          warning={refusal ?? warning}
         />
         <YStack
           flex={isWide ? 1 : undefined}

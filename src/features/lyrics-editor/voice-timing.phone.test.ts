@@ -80,6 +80,19 @@ test('Cancel leaves the lyrics as they came, and the fit is done at the next lau
   await expectFitted();
 });
 
+test('tap-sync puts the curve off, and Sing takes it up again', async () => {
+  const release = holdCurve();
+  await pasteLate(2300);
+  await screen.findByRole('progressbar', { name: /^Finding the voice/ });
+  await press('Tap-sync');
+  release();
+  await press('Back');
+  expect(screen.queryByRole('progressbar')).toBeNull();
+  await press('Done');
+  await screen.findByText(MOVED);
+  await expectFitted();
+});
+
 test('a time that the singer sets while the voice is being found is not overruled', async () => {
   const release = holdCurve();
   await pasteLate(2300);

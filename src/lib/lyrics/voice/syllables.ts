@@ -43,11 +43,7 @@ function lengthOf(word: string, hasSilentE: boolean): number {
 
 /** Whether a line's words are only sounds. */
 export function isVocalise(words: readonly string[]): boolean {
-  const parts =
-    words
-      .join(' ')
-      .toLowerCase()
-      .match(SPELT) ?? [];
+  const parts = words.join(' ').toLowerCase().match(SPELT) ?? [];
   return parts.length > 0 && parts.every((part) => SOUND.test(part));
 }
 
