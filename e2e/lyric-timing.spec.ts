@@ -4,7 +4,7 @@ import { parseClock } from '@/lib/lyrics/clock';
 import { writeLrc } from '@/lib/lyrics/files/write-lrc';
 import { linesOf, SHORT_SONG, wavOf } from '@/lib/lyrics/voice/testing/songs';
 
-import { button, createSong, openHome } from './support/app';
+import { button, createSong, openImport } from './support/app';
 import { lineRow, pasteLyrics } from './support/lyrics';
 import { expect, test } from './support/test';
 
@@ -33,7 +33,7 @@ test('late lyrics are fitted to the voice, with Undo, and again on request', asy
 test('the demo recogniser times the singer’s own words for the sample song, and says what it is', async ({
   page,
 }) => {
-  await openHome(page);
+  await openImport(page);
   await button(page, 'Try a sample song').click();
   await button(page, /^Create/).click();
   await pasteLyrics(page, 'Sun comes up on our little street\nnot in this song\nTake my hand & hum the tune');

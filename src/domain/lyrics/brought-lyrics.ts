@@ -11,13 +11,6 @@ import { checkHasLines, describeUnread } from './unread';
 
 type Reading = { lines?: Line[]; undecoded?: string; refusal?: string };
 
-export type BroughtLyrics = {
-  /** Lines were stored, or bytes that the editor will offer with its choice of encodings. */
-  hasLyrics: boolean;
-  /** Why the lyric file was left out, for the singer. */
-  refusal?: string;
-};
-
 function read(source: string | Uint8Array | null | undefined): Reading {
   if (!source) return {};
   try {
@@ -32,18 +25,18 @@ function read(source: string | Uint8Array | null | undefined): Reading {
 
 /**
  * Gives a new project the lyrics that came with it: those of the `file` picked beside it, or else those of its
- * tags. Lyrics that cannot be read never stop the song. Call it within a transaction.
+ * tags. Lyrics that cannot be read never stop the song, and `refusal` says why the file was left out. Call it
+ * within a transaction.
  */
 export async function insertBroughtLyrics(
   db: Db,
   projectId: string,
   tags: Pick<MediaTags, 'lyrics' | 'lyricsBytes'>,
   file?: Uint8Array,
-): Promise<BroughtLyrics> {
+): Promise<Pick<Reading, 'refusal'>> {
   const fromFile = read(file);
   const fromTags = fromFile.lines ? {} : read(tags.lyricsBytes ?? tags.lyrics);
   const { lines = [], undecoded = '' } = { ...fromTags, ...fromFile };
-  const hasLyrics = lines.length > 0 || undecoded !== '';
-  if (hasLyrics) await insertLyrics(db, projectId, { lines, undecoded });
-  return { hasLyrics, refusal: fromFile.refusal };
+  if (lines.length > 0 || undecoded) await insertLyrics(db, projectId, { lines, undecoded });
+  return { refusal: fromFile.refusal };
 }
