@@ -13,7 +13,7 @@ export function heading(page: Page, name: string): Locator {
 
 /** A song's row on Home. Its name goes on with the length, the status and the mono tag. */
 export function projectRow(page: Page, title: string): Locator {
-  return page.getByRole('button', { name: `${title}, ` });
+  return page.getByRole('button').and(page.locator(`[aria-label^=${JSON.stringify(`${title}, `)}]`));
 }
 
 export async function openHome(page: Page): Promise<void> {
