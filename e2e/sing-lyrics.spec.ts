@@ -87,6 +87,15 @@ test('the sheet follows the song through 2,000 lines, and waits for a singer who
   await expect(currentLine(page)).toBeInViewport({ ratio: 1 });
 });
 
+test('the sheet glides on to each line as the song plays', async ({ page }) => {
+  await page.setViewportSize({ width: 360, height: 640 });
+  await openSing(page, await testSong(), numberedLyrics(10, 500, 0));
+  await button(page, 'Play').click();
+  await expect(currentLine(page)).toHaveText('Words 10');
+  await expect(currentLine(page)).toBeInViewport({ ratio: 1 });
+  await expect(button(page, 'Words 1')).not.toBeInViewport();
+});
+
 test('under a video, lines are chosen from where the song is, and the loop’s marks are dragged', async ({
   page,
 }) => {

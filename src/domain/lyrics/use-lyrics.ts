@@ -1,4 +1,4 @@
-import { useEffect } from 'react';
+import { useEffect, useMemo } from 'react';
 
 import { showToast } from '@/components/ui/toast';
 import { hasWords, type LyricLine } from '@/lib/lyrics/line';
@@ -23,6 +23,8 @@ export function useLyrics(projectId: string): { lines: readonly LyricLine[]; off
   useEffect(() => {
     if (hasFailed) showToast(LOAD_FAILED);
   }, [hasFailed]);
-  const lines = lyrics?.lines.filter(hasWords);
-  return lyrics && lines && { lines, offsetMs: lyrics.offsetMs };
+  return useMemo(
+    () => lyrics && { lines: lyrics.lines.filter(hasWords), offsetMs: lyrics.offsetMs },
+    [lyrics],
+  );
 }

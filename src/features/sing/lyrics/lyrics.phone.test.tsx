@@ -1,4 +1,4 @@
-import { fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { getAnimatedStyle } from 'react-native-reanimated';
 
 import * as voiceLevels from '@/lib/dsp/voice-levels';
@@ -6,6 +6,7 @@ import { press } from '@/testing/app';
 import { fakePlayers } from '@/testing/fakes/expo-audio';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 
+import * as cues from './cues';
 import { AUDIO, expectSounding, sing } from '../testing/open-song';
 
 // The real library, since its mock ends every animation at once. expo-router writes to the default export.
@@ -88,9 +89,11 @@ test('the sweep follows the rows that the phone sets, and moves with the song', 
   await press('Forward 10 seconds');
   await expectLine('current-line', 'one two three');
   const layOut = (text, widths) =>
-    fireEvent(text, 'textLayout', {
-      nativeEvent: { lines: Object.entries(widths).map(([row, width]) => ({ text: row, width })) },
-    });
+    act(() =>
+      text.props.onTextLayout({
+        nativeEvent: { lines: Object.entries(widths).map(([row, width]) => ({ text: row, width })) },
+      }),
+    );
   layOut(screen.getByTestId('current-line'), { 'one two ': 200, three: 150 });
   layOut(
     screen.getByText('one \ntwo \nthree', { ...HIDDEN, normalizer: (text) => text.replace(/\u00a0/g, ' ') }),
@@ -122,6 +125,20 @@ test('lyrics that lack times are shown while the voice is found, which can be ca
   await press('Cancel finding the voice');
   await waitFor(() => expect(screen.queryByText(/Finding the voice/)).toBeNull());
   await expectLine('current-line', 'one two');
+});
+
+test('edits cost Sing nothing while the editor covers it, and show on the way back', async () => {
+  await sing(AUDIO, { lines });
+  await screen.findByLabelText('Next line in 7 seconds');
+  await press('Edit lyrics');
+  await screen.findByRole('button', { name: 'Tap-sync' });
+  const cueLyrics = jest.spyOn(cues, 'cueLyrics');
+  await press(/^\+100 ms/);
+  await screen.findByText('+100 ms');
+  expect(cueLyrics).not.toHaveBeenCalled();
+  await press('Done');
+  await screen.findByLabelText('Next line in 8 seconds');
+  expect(cueLyrics).toHaveBeenCalled();
 });
 
 test('lyrics with no times can be read, and lead to the editor', async () => {

@@ -1,3 +1,4 @@
+import { useIsFocused } from 'expo-router';
 import { useMemo, useState } from 'react';
 
 import { useLyrics } from '@/domain/lyrics/use-lyrics';
@@ -21,10 +22,17 @@ export type Reading = {
   toggleSheet?: () => void;
 };
 
+/** Timing every word takes a phone some frames, which the editor above must not pay at each key or tap. */
+function useSeenInFront<T>(value: T): T {
+  const [seen, setSeen] = useState(value);
+  if (useIsFocused() && value !== seen) setSeen(value);
+  return seen;
+}
+
 type Options = { project: Project; mixing: Mixing; transport: Transport | null; showsPicture: boolean };
 
 export function useReading({ project, mixing, transport, showsPicture }: Options): Reading {
-  const written = useLyrics(project.id);
+  const written = useSeenInFront(useLyrics(project.id));
   const curve = useVoiceTiming(project);
   const lyrics = useMemo(
     () => written && cueLyrics(written.lines, written.offsetMs, curve),
