@@ -115,6 +115,31 @@ test('a song that has lost its source is left out of a backup, and comes back fr
   await restore(bytes, '1 song restored. 1 song was already here and left alone.');
 });
 
+test('Cancel leaves only whole songs, and going back does not stop a restore', async () => {
+  await makeSong('First', { isCreated: false });
+  await makeSong('Second', { isCreated: false });
+  const before = library();
+  const { bytes } = await backUp();
+  await newPhone();
+  async function pressWhileUnpacking(nth, name) {
+    const held = holdWrite(/^tmp\//, nth);
+    await pickBackup(bytes);
+    const goOn = await held;
+    await press(name);
+    return goOn;
+  }
+
+  (await pressWhileUnpacking(2, 'Cancel'))();
+  await waitFor(() => expect(disk.filesIn('Documents')).toEqual([savedProjects()[0].sourceUri]));
+  expect(library()).toEqual(before.slice(1));
+
+  const goOn = await pressWhileUnpacking(1, 'Back');
+  await waitFor(() => expect(screen.queryByRole('heading', { name: 'Import' })).toBeNull());
+  goOn();
+  await screen.findByText('1 song restored. 1 song was already here and left alone.');
+  expect(library()).toEqual(before);
+});
+
 test('a kill leaves only whole songs, and the same file then brings the rest', async () => {
   await makeSong('First');
   await makeSong('Second');

@@ -145,11 +145,12 @@ export function importAnyway(id: string): AppThunk<void> {
   };
 }
 
-/** As the singer leaves the screen: several files go on being imported, and one alone is given up. */
+/** As the singer leaves the screen: several files or a backup go on, and one song alone is given up. */
 export function leaveBatch(): AppThunk<void> {
   return (dispatch, getState) => {
     const entries = selectEntries(getState());
-    if (entries.length === 1 || !isUnderWay(entries)) dispatch(clearBatch());
+    const isOneSong = entries.length === 1 && getState().batch.turn?.stage !== 'restoring';
+    if (isOneSong || !isUnderWay(entries)) dispatch(clearBatch());
   };
 }
 

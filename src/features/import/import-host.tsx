@@ -27,7 +27,13 @@ export function ImportHost(): null {
 
   const tellEnd = useEffectEvent(() => {
     const entries = dispatch((_, getState) => selectEntries(getState()));
-    if (isOnImport || entries.length < 2) return;
+    if (isOnImport) return;
+    if (entries.length < 2) {
+      const outcome = entries[0]?.outcome;
+      if (outcome?.kind === 'restored') showToast(outcome.summary);
+      if (outcome?.kind === 'refused') showToast(outcome.message);
+      return;
+    }
     const { title, detail } = summarize(entries);
     showToast(
       entries.some(needsLook)
