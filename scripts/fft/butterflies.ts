@@ -1,14 +1,14 @@
 /** Writes a small discrete Fourier transform as straight-line statements on locals. */
 
 /** A local's name, with a leading minus where it is to be taken negated: a sign then costs nothing. */
-type Term = string;
+export type Term = string;
 export type Complex = { re: Term; im: Term };
 
 const isNegated = (term: Term): boolean => term.startsWith('-');
-const negated = (term: Term): Term => (isNegated(term) ? term.slice(1) : `-${term}`);
-const sum = (a: Term, b: Term): string =>
+export const negated = (term: Term): Term => (isNegated(term) ? term.slice(1) : `-${term}`);
+export const sum = (a: Term, b: Term): string =>
   isNegated(a) && !isNegated(b) ? sum(b, a) : isNegated(b) ? `${a} - ${negated(b)}` : `${a} + ${b}`;
-const scaled = (factor: number, term: Term): Term =>
+export const scaled = (factor: number, term: Term): Term =>
   isNegated(term) ? scaled(-factor, negated(term)) : `${Number(factor.toFixed(15))} * ${term}`;
 
 export class Statements {
@@ -27,7 +27,7 @@ export class Statements {
     return { re, im };
   }
 
-  private butterfly(a: Complex, b: Complex): [Complex, Complex] {
+  butterfly(a: Complex, b: Complex): [Complex, Complex] {
     const [re, im, differenceRe, differenceIm] = this.declare(
       sum(a.re, b.re),
       sum(a.im, b.im),
@@ -41,7 +41,7 @@ export class Statements {
   }
 
   /** Turns `value` clockwise by a fraction of a circle. */
-  private turned(value: Complex, turns: number): Complex {
+  turned(value: Complex, turns: number): Complex {
     const { re, im } = value;
     if (turns === 0) return value;
     if (turns >= 1 / 4) return this.turned({ re: im, im: negated(re) }, turns - 1 / 4);

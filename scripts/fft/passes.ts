@@ -1,34 +1,46 @@
 /**
- * The source of `fft-passes.generated.ts`. A transform of 32 × `columns` points takes two passes over a
- * table of 32 rows, one down the columns and one along the rows, so a value is stored only twice.
- * Windowing, filtering and overlapping ride on those passes. `pair-transform.ts` puts them together.
+ * The source of `fft-passes.generated.ts`. A transform of 32 × `columns` real points takes two passes over a
+ * table, one down the columns and one along the rows, so a value is stored only twice. Only 17 of the 32 rows
+ * are needed: the others mirror them. The columns are done for two frames of both L + R and L − R at once, which
+ * share their samples, window and turns. Masking and overlapping ride on the passes, and `pair-transform.ts` puts
+ * them together.
  */
-import { Statements } from './butterflies';
+import { type Complex, negated, Statements, sum, type Term } from './butterflies';
+import { conjugate, realInverse, realTransform, sumAndDifference } from './real';
 
 const ROWS = 32;
 const HALF = ROWS / 2;
 const COLUMN_COUNTS = [16, 32, 64];
+/** The two frames of the sum, and those of the difference. */
+const TABLES = [
+  ['sum0', 'sum1'],
+  ['difference0', 'difference1'],
+];
 
 const range = (count: number): number[] => Array.from({ length: count }, (_, index) => index);
+const times = (term: Term, factor: string): Term => `${term} * ${factor}`;
 
 function pass(comment: string, head: string, setUp: string, loop: string, body: Statements): string {
   const statements = body.lines.map((line) => `    ${line}`);
-  const lines = [`/** ${comment} */`, '// prettier-ignore', `export function ${head}: void {`, `  ${setUp}`];
+  const lines = [`/** ${comment} */`, '// prettier-ignore', `export function ${head}: void {`, `  'noinline';`, `  ${setUp}`];
   return [...lines, `  for (${loop}) {`, ...statements, '  }', '}\n'].join('\n');
 }
 
-const TABLE = 'tableRe: Float64Array, tableIm: Float64Array';
-const SPECTRUM = 're: Float32Array, im: Float32Array';
+const COLUMN_HEAD = 'left: Float32Array, right: Float32Array, sums: Tables, differences: Tables, seeds: Float64Array';
+const ROW_HEAD = '{ re: tableRe, im: tableIm }: Table, { re, im }: Spectrum';
 const EACH_COLUMN = 'let column = 0; column < width; column++';
-const EACH_ROW = `let row = 0; row < ${ROWS}; row++`;
+const EACH_ROW = `let row = 0; row <= ${HALF}; row++`;
+
+const partsOf = (names: string[]): string => names.map((name) => `{ re: ${name}Re, im: ${name}Im }`).join(', ');
+const COLUMN_SET_UP = `const width = seeds.length / 4, [${partsOf(TABLES[0])}] = sums, [${partsOf(TABLES[1])}] = differences;`;
 
 /**
  * Continues evenly spaced values of a sine wave from its first two. That takes a multiply and a subtract
- * for each, which on Hermes is a third of the cost of reading a table.
+ * for each, which on Hermes costs less than reading a table.
  */
-function wave(body: Statements, start: string[], twiceCosStep: string): string[] {
+function wave(body: Statements, count: number, start: string[], twiceCosStep: string): string[] {
   const values = [...start];
-  while (values.length < ROWS)
+  while (values.length < count)
     values.push(...body.declare(`${twiceCosStep} * ${values.at(-1)} - ${values.at(-2)}`));
   return values;
 }
@@ -36,55 +48,78 @@ function wave(body: Statements, start: string[], twiceCosStep: string): string[]
 /** The sine window at each row of the current column. */
 function windowDown(body: Statements): string[] {
   const start = body.declare('+seeds[4 * column]', '+seeds[4 * column + 1]');
-  return wave(body, start, String(2 * Math.cos(Math.PI / ROWS)));
+  return wave(body, ROWS, start, String(2 * Math.cos(Math.PI / ROWS)));
 }
 
 /** The turn that joins the two passes, at each row of the current column. */
 function twiddlesDown(body: Statements): { cos: string; sin: string }[] {
   const [cos, sin] = body.declare('+seeds[4 * column + 2]', '+seeds[4 * column + 3]');
   const [twiceCos] = body.declare(`${cos} + ${cos}`);
-  const sines = wave(body, ['0', sin], twiceCos);
-  return wave(body, ['1', cos], twiceCos).map((value, row) => ({ cos: value, sin: sines[row] }));
+  const sines = wave(body, HALF + 1, ['0', sin], twiceCos);
+  return wave(body, HALF + 1, ['1', cos], twiceCos).map((value, row) => ({ cos: value, sin: sines[row] }));
 }
 
-function columnsForward(name: 'Mid' | 'Side'): string {
+/** Where each row of the current column lies. */
+function cellsDown(body: Statements, count: number): string[] {
+  const cells = body.declare('+column');
+  while (cells.length < count) cells.push(...body.declare(`${cells.at(-1)} + width`));
+  return cells;
+}
+
+function columnsForward(): string {
   const body = new Statements();
-  const sign = name === 'Mid' ? '+' : '-';
-  body.lines.push('let at = column * sampleStride;');
-  const samples = range(ROWS + HALF).map(
-    (row) => body.declare(`+(left[${row ? 'at += rowStride' : 'at'}] ${sign} right[at])`)[0],
-  );
-  const window = windowDown(body);
-  const output = body.transform(ROWS, (row) =>
-    body.complex(`${window[row]} * ${samples[row]}`, `${window[row]} * ${samples[row + HALF]}`),
-  );
-  twiddlesDown(body).forEach(({ cos, sin }, row) => {
-    const { re, im } = output[row];
-    body.lines.push(
-      row === 0
-        ? `tableRe[at = +column] = ${re}; tableIm[at] = ${im};`
-        : `tableRe[at += width] = ${re} * ${cos} + ${im} * ${sin}; tableIm[at] = ${im} * ${cos} - ${re} * ${sin};`,
-    );
+  body.lines.push('let at = +column;');
+  const samples = range(ROWS + HALF).map((row) => {
+    const [left, right] = body.declare(`+left[${row ? 'at += width' : 'at'}]`, '+right[at]');
+    return sumAndDifference(body, left, right);
   });
+  const [window, twiddles, cells] = [windowDown(body), twiddlesDown(body), cellsDown(body, HALF + 1)];
+  TABLES.forEach((tables, part) =>
+    tables.forEach((table, frame) => {
+      const windowed = (row: number): Term => body.declare(times(samples[row + frame * HALF][part], window[row]))[0];
+      realTransform(body, ROWS, windowed).forEach(({ re, im }, row) => {
+        const { cos, sin } = twiddles[row];
+        const turned =
+          row === 0
+            ? [re, '0']
+            : row === HALF
+              ? [times(re, cos), times(negated(re), sin)]
+              : [sum(times(re, cos), times(im, sin)), sum(times(im, cos), times(negated(re), sin))];
+        body.lines.push(`${table}Re[${cells[row]}] = ${turned[0]}; ${table}Im[${cells[row]}] = ${turned[1]};`);
+      });
+    }),
+  );
   return pass(
-    `Windows two frames of left ${sign} right, half a frame apart, and transforms the columns.`,
-    `columnsOf${name}(left: Float32Array, right: Float32Array, stride: number, ${TABLE}, seeds: Float64Array)`,
-    'const width = seeds.length / 4, sampleStride = +stride, rowStride = width * sampleStride;',
+    'Windows two frames of left ± right, half a frame apart, and transforms the columns.',
+    `columnsForward(${COLUMN_HEAD})`,
+    COLUMN_SET_UP,
     EACH_COLUMN,
     body,
   );
 }
 
+/** Moves `at` to a column's bin. Past the middle that is the mirror of it, which holds the conjugate. */
+function binAt(column: number, columns: number): string {
+  if (column === 0) return 'at = row';
+  if (column === columns / 2) return `at = ${(ROWS * columns) / 2} - row`;
+  return `at ${column < columns / 2 ? '+' : '-'}= ${ROWS}`;
+}
+
+const asStored = (value: Complex, column: number, columns: number): Complex =>
+  column < columns / 2 ? value : conjugate(value);
+
 function rowsForward(columns: number): string {
   const body = new Statements();
   const cells = range(columns).map(() => body.complex('+tableRe[++cell]', '+tableIm[cell]'));
-  const output = body.transform(columns, (column) => cells[column]);
-  output.forEach(({ re, im }, column) =>
-    body.lines.push(`re[${column ? `at += ${ROWS}` : 'at = row'}] = ${re}; im[at] = ${im};`),
-  );
+  body
+    .transform(columns, (column) => cells[column])
+    .forEach((value, column) => {
+      const { re, im } = asStored(value, column, columns);
+      body.lines.push(`re[${binAt(column, columns)}] = ${re}; im[at] = ${im};`);
+    });
   return pass(
     'Transforms the rows into a spectrum.',
-    `rowsForward${columns}(${TABLE}, ${SPECTRUM})`,
+    `rowsForward${columns}(${ROW_HEAD})`,
     'let at = 0, cell = -1;',
     EACH_ROW,
     body,
@@ -93,18 +128,17 @@ function rowsForward(columns: number): string {
 
 function rowsInverse(columns: number): string {
   const body = new Statements();
-  body.lines.push('let at = row;');
   const bins = range(columns).map((column) => {
-    const [gain] = body.declare(`+gains[${column ? `at += ${ROWS}` : 'at'}]`);
-    return body.complex(`${gain} * re[at]`, `${gain} * im[at]`);
+    const [gain] = body.declare(`+gains[${binAt(column, columns)}] * shares[bands[at]]`);
+    return asStored(body.complex(`${gain} * re[at]`, `${gain} * im[at]`), column, columns);
   });
   body
     .inverse(columns, (column) => bins[column])
     .forEach(({ re, im }) => body.lines.push(`tableRe[++cell] = ${re}; tableIm[cell] = ${im};`));
   return pass(
-    'Scales a spectrum by `gains`, and transforms it back into rows.',
-    `rowsInverse${columns}(${SPECTRUM}, gains: Float64Array, ${TABLE})`,
-    'let cell = -1;',
+    "Scales each bin of a spectrum by its gain and its band's share, and transforms it back into rows.",
+    `rowsInverse${columns}(${ROW_HEAD}, { gains, bands }: BinMap, shares: Float32Array)`,
+    'let at = 0, cell = -1;',
     EACH_ROW,
     body,
   );
@@ -112,28 +146,34 @@ function rowsInverse(columns: number): string {
 
 function columnsInverse(): string {
   const body = new Statements();
-  body.lines.push('let at = +column;');
-  const cells = twiddlesDown(body).map(({ cos, sin }, row) => {
-    const cell = body.complex(`+tableRe[${row ? 'at += width' : 'at'}]`, '+tableIm[at]');
-    const { re, im } = cell;
-    return row === 0
-      ? cell
-      : body.complex(`${re} * ${cos} - ${im} * ${sin}`, `${im} * ${cos} + ${re} * ${sin}`);
+  const [window, twiddles, cells] = [windowDown(body), twiddlesDown(body), cellsDown(body, HALF + 1)];
+  const frameOf = (table: string): Term[] => {
+    const bins = twiddles.map(({ cos, sin }, row): Complex => {
+      if (row === 0) return { re: body.declare(`+${table}Re[${cells[row]}]`)[0], im: '0' };
+      const [re, im] = [`${table}Re[${cells[row]}]`, `${table}Im[${cells[row]}]`];
+      if (row === HALF) return { re: body.declare(`${cos} * ${re} - ${sin} * ${im}`)[0], im: '0' };
+      const [a, b] = body.declare(re, im);
+      return body.complex(`${cos} * ${a} - ${sin} * ${b}`, `${cos} * ${b} + ${sin} * ${a}`);
+    });
+    return realInverse(body, bins).map((sample, row) => times(sample, window[row]));
+  };
+  const [sums, differences] = TABLES.map((tables, part) => {
+    const [first, second] = tables.map(frameOf);
+    const tail = (row: number): string => `tail${part}[${cells[row]}]`;
+    const early = range(HALF).map((row) => body.declare(sum(`+${tail(row)}`, first[row]))[0]);
+    range(HALF).forEach((row) => body.lines.push(`${tail(row)} = ${second[row + HALF]};`));
+    return [...early, ...range(HALF).map((row) => body.declare(sum(first[row + HALF], second[row]))[0])];
   });
-  const frames = body.inverse(ROWS, (row) => cells[row]);
-  const window = windowDown(body);
-  for (const row of range(HALF)) {
-    const [early, late] = [frames[row], frames[row + HALF]];
-    const [rise, fall] = [window[row], window[row + HALF]];
+  body.lines.push('let at = 2 * column;');
+  range(ROWS).forEach((row) =>
     body.lines.push(
-      `output[${row ? 'at += width' : 'at = +column'}] = tail[at] + ${rise} * ${early.re};`,
-      `output[at + hop] = ${fall} * ${late.re} + ${rise} * ${early.im}; tail[at] = ${fall} * ${late.im};`,
-    );
-  }
+      `left[${row ? 'at += step' : 'at'}] = ${sums[row]} + ${differences[row]}; right[at] = ${sums[row]} - ${differences[row]};`,
+    ),
+  );
   return pass(
-    "Transforms the columns back, then windows and overlaps both frames. `tail` carries the second one's end.",
-    `columnsInverse(${TABLE}, output: Float32Array, tail: Float64Array, seeds: Float64Array)`,
-    `const width = seeds.length / 4, hop = ${HALF} * width;`,
+    "Transforms the columns back, then windows and overlaps both frames, into every other sample. The tails carry the second one's end.",
+    `columnsInverse(${COLUMN_HEAD}, tail0: Float64Array, tail1: Float64Array)`,
+    `${COLUMN_SET_UP} const step = 2 * width;`,
     EACH_COLUMN,
     body,
   );
@@ -141,9 +181,9 @@ function columnsInverse(): string {
 
 export function fftPassesSource(): string {
   return [
-    '// Written by scripts/fft/passes.ts. Do not edit: run `npm run generate:fft`.\n',
-    columnsForward('Mid'),
-    columnsForward('Side'),
+    '// Written by scripts/fft/passes.ts. Do not edit: run `npm run generate:fft`.',
+    "import type { BinMap, Spectrum, Table, Tables } from '@/lib/dsp/spectrum';\n",
+    columnsForward(),
     ...COLUMN_COUNTS.map(rowsForward),
     ...COLUMN_COUNTS.map(rowsInverse),
     columnsInverse(),

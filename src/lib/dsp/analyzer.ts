@@ -1,22 +1,21 @@
 import type { BlockGrid } from '@/lib/dsp/block-grid';
-import { emptySpectrum, type PairSpectrum, PairTransform } from '@/lib/dsp/pair-transform';
+import { PairTransform } from '@/lib/dsp/pair-transform';
 import { ring } from '@/lib/dsp/ring';
-import { inStep, rightSignFor, type Skew } from '@/lib/dsp/skew';
+import { inStep, type Skew } from '@/lib/dsp/skew';
+import { emptySpectra, type PairSpectra } from '@/lib/dsp/spectrum';
 import { emptyOdds, PAIRS_AHEAD, type VoiceOdds } from '@/lib/dsp/voice-model/voice-model';
 import type { Stereo } from '@/lib/pcm';
 
-/** One block's sound, and what no setting changes about it. Each spectrum is worked out when first asked for. */
+/** One block's sound, and what no setting changes about it. */
 export type AnalyzedBlock = {
   readonly sound: Stereo;
-  /** The spectrum of L + R, with the sides put right. */
-  mid(): PairSpectrum;
-  /** The spectrum of L − R, likewise. */
-  side(): PairSpectrum;
+  /** With the sides put right. They are worked out when first asked for. */
+  spectra(): PairSpectra;
   /** Filled in by a `VoiceFinder`. */
   readonly odds: VoiceOdds;
 };
 
-type Buffers = { mid?: PairSpectrum; side?: PairSpectrum; odds: VoiceOdds };
+type Buffers = { spectra?: PairSpectra; odds: VoiceOdds };
 
 /** The first half of the canceller. A preview keeps its results, and runs only `Canceller` again. */
 export class Analyzer {
@@ -27,7 +26,7 @@ export class Analyzer {
     readonly grid: BlockGrid,
     readonly skew: Skew,
   ) {
-    this.transform = new PairTransform(grid.size);
+    this.transform = new PairTransform(grid.size, skew.isInverted);
   }
 
   /** The result stays valid while the voice model looks ahead from it. */
@@ -42,15 +41,10 @@ export class Analyzer {
 
   private analyzeInto(sound: Stereo, buffers: Buffers): AnalyzedBlock {
     const { transform, grid, skew } = this;
-    const known: Partial<Buffers> = {};
-    const spectrum = (part: 'mid' | 'side'): PairSpectrum => {
-      const sum = rightSignFor(part, skew) > 0 ? 'mid' : 'side';
-      return transform.forward(inStep(sound, skew), sum, (buffers[part] ??= emptySpectrum(grid.size)));
-    };
+    let known: PairSpectra | undefined;
     return {
       sound,
-      mid: () => (known.mid ??= spectrum('mid')),
-      side: () => (known.side ??= spectrum('side')),
+      spectra: () => (known ??= transform.forward(inStep(sound, skew), (buffers.spectra ??= emptySpectra(grid.size)))),
       odds: buffers.odds,
     };
   }

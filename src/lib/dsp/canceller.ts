@@ -4,8 +4,6 @@ import { Limiter } from '@/lib/dsp/limiter';
 import { LoudnessMeter } from '@/lib/dsp/loudness';
 import type { Separator } from '@/lib/dsp/separator';
 import type { CancelSettings } from '@/lib/dsp/settings';
-import { isSkewed } from '@/lib/dsp/skew';
-import { StereoGuide } from '@/lib/dsp/stereo-guide';
 import { byModel } from '@/lib/dsp/voice-mask';
 import { dbToGain } from '@/lib/numbers';
 
@@ -14,13 +12,10 @@ export type StemParts = { accompaniment: Int16Array; guide: Float32Array };
 
 const NOTHING = new Int16Array(0);
 
-/** Works out the guide from each block's spectra, and takes it from the original to leave the accompaniment. */
+/** Works out the guide of each block, and takes it from the original to leave the accompaniment. */
 export class Canceller {
-  /** One, unless the guide has some of S in it or must follow a skew. */
   readonly guideChannels: 1 | 2;
-  private readonly mid: Separator;
-  private readonly side: Separator | null;
-  private readonly stereo: StereoGuide | null;
+  private readonly separator: Separator;
   private readonly limiter: Limiter;
   private readonly loudness: LoudnessMeter;
   private index = 0;
@@ -29,27 +24,22 @@ export class Canceller {
     private readonly analyzer: Analyzer,
     settings: CancelSettings,
   ) {
-    const { grid, skew } = analyzer;
-    const { mid, side } = (settings.keepInstruments ? byModel : byFormula)(analyzer, settings);
-    this.mid = mid;
-    this.side = side;
-    this.stereo = side || isSkewed(skew) ? new StereoGuide(grid.size, skew) : null;
-    this.guideChannels = this.stereo ? 2 : 1;
+    const { grid } = analyzer;
+    this.separator = (settings.keepInstruments ? byModel : byFormula)(analyzer, settings);
+    this.guideChannels = this.separator.channels;
     this.limiter = new Limiter(grid.size, dbToGain(settings.outputGainDb));
     this.loudness = new LoudnessMeter(grid.size, grid.sampleRate);
   }
 
   /** Takes, in turn, the blocks that lead up to the grid's first, so that the formula's filters settle. */
   warmUp(block: AnalyzedBlock): void {
-    this.mid(block);
-    this.side?.(block);
+    this.separator.guideOf(block);
   }
 
   /** Takes each of the grid's blocks in turn. The result is valid until the next call. */
   push(block: AnalyzedBlock): StemParts {
     const { grid } = this.analyzer;
-    const mid = this.mid(block);
-    const guide = this.stereo?.join(mid, this.side?.(block)) ?? mid;
+    const guide = this.separator.guideOf(block);
     const mix = { original: block.sound, removed: guide };
     const index = this.index++;
     const parts = {

@@ -1,18 +1,8 @@
 import * as passes from '@/lib/dsp/fft-passes.generated';
+import type { BinMap, PairSpectra, Table, Tables } from '@/lib/dsp/spectrum';
 import type { Stereo } from '@/lib/pcm';
 
-/**
- * The spectra of two real frames, half a frame apart, packed as one: the first frame is the real part
- * of the transform's input and the second the imaginary part.
- */
-export type PairSpectrum = { readonly re: Float32Array; readonly im: Float32Array };
-
-export function emptySpectrum(size: FrameSize): PairSpectrum {
-  return { re: new Float32Array(size), im: new Float32Array(size) };
-}
-
 const ROWS = 32;
-const COLUMN_PASSES = { mid: passes.columnsOfMid, side: passes.columnsOfSide };
 const ROW_PASSES = {
   512: { forward: passes.rowsForward16, inverse: passes.rowsInverse16 },
   1024: { forward: passes.rowsForward32, inverse: passes.rowsInverse32 },
@@ -38,39 +28,61 @@ function seedsFor(size: FrameSize): Float64Array {
   return seeds;
 }
 
-/** A short-time Fourier transform with sine windows and half overlap, two frames at a time. */
+function tablesFor(size: FrameSize): Tables {
+  const cells = size / 2 + size / ROWS;
+  const table = (): Table => ({ re: new Float64Array(cells), im: new Float64Array(cells) });
+  return [table(), table()];
+}
+
+/** How much of each band of M and of S is wanted, in each of a pair's frames. */
+export type PairShares = readonly { mid: Float32Array; side: Float32Array }[];
+
+/**
+ * Gives a block of each side in turn, scaled by twice the frame's size. Each goes to every other sample of
+ * its array, so that the two can be interleaved.
+ */
+export type Synthesis = (spectra: PairSpectra, shares: PairShares, output: Stereo) => void;
+
+/** A short-time Fourier transform of M and S, with sine windows and half overlap, two frames at a time. */
 export class PairTransform {
   private readonly seeds: Float64Array;
-  private readonly tableRe: Float64Array;
-  private readonly tableIm: Float64Array;
+  private readonly sums: Tables;
+  private readonly differences: Tables;
+  private readonly mid: Tables;
+  private readonly side: Tables;
 
-  constructor(private readonly size: FrameSize) {
+  /** Where one side `isInverted`, the sides' difference is their middle. */
+  constructor(
+    private readonly size: FrameSize,
+    isInverted = false,
+  ) {
     this.seeds = seedsFor(size);
-    this.tableRe = new Float64Array(size);
-    this.tableIm = new Float64Array(size);
+    this.sums = tablesFor(size);
+    this.differences = tablesFor(size);
+    [this.mid, this.side] = isInverted ? [this.differences, this.sums] : [this.sums, this.differences];
   }
 
-  /** Transforms L + R or L − R, taking 1.5 × `size` samples that lie `stride` apart. */
-  forward({ left, right }: Stereo, part: 'mid' | 'side', target: PairSpectrum, stride = 1): PairSpectrum {
-    const { size, tableRe, tableIm, seeds } = this;
-    COLUMN_PASSES[part](left, right, stride, tableRe, tableIm, seeds);
-    ROW_PASSES[size].forward(tableRe, tableIm, target.re, target.im);
+  /** Takes 1.5 × `size` frames of `sound`. */
+  forward({ left, right }: Stereo, target: PairSpectra): PairSpectra {
+    const { forward } = ROW_PASSES[this.size];
+    passes.columnsForward(left, right, this.sums, this.differences, this.seeds);
+    target.forEach(({ mid, side }, frame) => {
+      forward(this.mid[frame], mid);
+      forward(this.side[frame], side);
+    });
     return target;
   }
 
-  /**
-   * Gives `size` samples of the spectrum scaled by `gains`, and by `size`. `tail` holds half a frame that
-   * overlaps the next pair: pass the same one each time.
-   */
-  inverse(
-    { re, im }: PairSpectrum,
-    gains: Float64Array,
-    tail: Float64Array,
-    output: Float32Array,
-  ): Float32Array {
-    const { size, tableRe, tableIm, seeds } = this;
-    ROW_PASSES[size].inverse(re, im, gains, tableRe, tableIm);
-    passes.columnsInverse(tableRe, tableIm, output, tail, seeds);
-    return output;
+  /** The way back, for one run of blocks. */
+  synthesis(map: BinMap): Synthesis {
+    const { inverse } = ROW_PASSES[this.size];
+    const [sumTail, differenceTail] = [0, 1].map(() => new Float64Array(this.size / 2));
+    return (spectra, shares, { left, right }) => {
+      spectra.forEach(({ mid, side }, frame) => {
+        inverse(this.mid[frame], mid, map, shares[frame].mid);
+        inverse(this.side[frame], side, map, shares[frame].side);
+      });
+      passes.columnsInverse(left, right, this.sums, this.differences, this.seeds, sumTail, differenceTail);
+    };
   }
 }

@@ -1,6 +1,9 @@
 import type { AnalyzedBlock } from '@/lib/dsp/analyzer';
 
-/** Gives the sound that one of M and S loses in each block in turn. It stays valid over the next call. */
-export type Separator = (block: AnalyzedBlock) => Float32Array;
-
-export type Separators = { mid: Separator; side: Separator | null };
+/** A way to tell the voice from the band. */
+export type Separator = {
+  /** One, for both sides, unless the guide has some of S in it or must follow a skew. */
+  readonly channels: 1 | 2;
+  /** Takes each block in turn. The result is interleaved, and stays valid over the next call. */
+  guideOf(block: AnalyzedBlock): Float32Array;
+};

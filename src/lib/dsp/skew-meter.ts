@@ -1,5 +1,6 @@
-import { emptySpectrum, frameSizeAt, type PairSpectrum, PairTransform } from '@/lib/dsp/pair-transform';
+import { frameSizeAt, PairTransform } from '@/lib/dsp/pair-transform';
 import { longestLag, NO_SKEW, type Skew } from '@/lib/dsp/skew';
+import { emptySpectra, type PairSpectra } from '@/lib/dsp/spectrum';
 import type { Stereo } from '@/lib/pcm';
 
 const FROM_HZ = 200;
@@ -35,7 +36,7 @@ export class SkewMeter {
   /** How many frames `add` needs. */
   readonly frames: number;
   private readonly transform: PairTransform;
-  private readonly spectra: [PairSpectrum, PairSpectrum];
+  private readonly spectra: PairSpectra;
   private readonly firstBin: number;
   /** For each bin, the sum of L × conj(R) at about unit size. */
   private readonly sumRe: Float64Array;
@@ -50,7 +51,7 @@ export class SkewMeter {
     const binAt = (hz: number): number => Math.min(size / 2, Math.round((hz * size) / sampleRate));
     this.frames = 1.5 * size;
     this.transform = new PairTransform(size);
-    this.spectra = [emptySpectrum(size), emptySpectrum(size)];
+    this.spectra = emptySpectra(size);
     this.firstBin = binAt(FROM_HZ);
     const perBin = (): Float64Array => new Float64Array(binAt(TO_HZ) - this.firstBin);
     [this.sumRe, this.sumIm, this.sumPower, this.sumCentred] = [perBin(), perBin(), perBin(), perBin()];
@@ -59,21 +60,20 @@ export class SkewMeter {
   /** Looks at the start of `sound`. */
   add(sound: Stereo): void {
     const { sumRe, sumIm, sumPower, sumCentred, firstBin } = this;
-    const { re: midRe, im: midIm } = this.transform.forward(sound, 'mid', this.spectra[0]);
-    const { re: sideRe, im: sideIm } = this.transform.forward(sound, 'side', this.spectra[1]);
     const bins = +sumRe.length;
     const [crossRe, crossIm, power] = [0, 1, 2].map(() => new Float64Array(bins));
     let total = 0;
-    for (let i = 0, bin = +firstBin, mirror = midRe.length - bin; i < bins; i++, bin++, mirror--) {
-      // prettier-ignore
-      const a = +midRe[bin], b = +midIm[bin], c = +midRe[mirror], d = +midIm[mirror],
-        e = +sideRe[bin], f = +sideIm[bin], g = +sideRe[mirror], h = +sideIm[mirror];
-      // A bin and its mirror hold both frames' products together.
-      const midPower = a * a + b * b + c * c + d * d;
-      const sidePower = e * e + f * f + g * g + h * h;
-      crossRe[i] = midPower - sidePower;
-      crossIm[i] = 2 * (f * a - e * b - h * c + g * d);
-      total += power[i] = midPower + sidePower;
+    for (const { mid, side } of this.transform.forward(sound, this.spectra)) {
+      for (let i = 0, bin = +firstBin; i < bins; i++, bin++) {
+        // prettier-ignore
+        const a = +mid.re[bin], b = +mid.im[bin], c = +side.re[bin], d = +side.im[bin];
+        const midPower = a * a + b * b;
+        const sidePower = c * c + d * d;
+        crossRe[i] += midPower - sidePower;
+        crossIm[i] += 2 * (d * a - c * b);
+        power[i] += midPower + sidePower;
+        total += midPower + sidePower;
+      }
     }
     if (!(total > 0)) return;
     const floors = floorsUnder(power, (FAINT * total) / bins);
@@ -127,7 +127,7 @@ export class SkewMeter {
   }
 
   private turnPerBin(lag: number): number {
-    return (2 * Math.PI * lag) / this.spectra[0].re.length;
+    return (2 * Math.PI * lag) / frameSizeAt(this.sampleRate);
   }
 
   /** From −1 to 1: with the right taken as `frames` late, and as that much early. */

@@ -1,38 +1,27 @@
 import { ring } from '@/lib/dsp/ring';
-import type { Skew } from '@/lib/dsp/skew';
+import type { Stereo } from '@/lib/pcm';
 
-/** Makes left and right of the guide's M and S, and gives them the song's own skew again. */
+/** Interleaves the guide's two sides, and makes one of them as late as it is in the song. */
 export class StereoGuide {
   private readonly nextBlock: () => Float32Array;
-  private readonly silence: Float32Array;
   /** The late side's samples that belong to the next block. */
   private overhang: Float32Array;
 
   constructor(
     private readonly frames: number,
-    private readonly skew: Skew,
+    private readonly lag: number,
   ) {
-    const extra = 2 * Math.abs(skew.lag);
+    const extra = 2 * Math.abs(lag);
     this.nextBlock = ring(2, () => new Float32Array(2 * frames + extra));
-    this.silence = new Float32Array(frames);
     this.overhang = new Float32Array(extra);
   }
 
-  /** Takes each block in turn. The result is interleaved, and stays valid over the next call. */
-  join(mid: Float32Array, side = this.silence): Float32Array {
-    const { lag, isInverted } = this.skew;
-    const frames = +this.frames;
-    const sign = isInverted ? -1 : 1;
+  /** `fill` writes the next block of each side to every other sample. The result stays valid over the next call. */
+  next(fill: (sides: Stereo) => void): Float32Array {
+    const { frames, lag } = this;
     const stereo = this.nextBlock();
     stereo.set(this.overhang);
-    let left = lag < 0 ? -2 * lag : 0;
-    let right = lag > 0 ? 2 * lag + 1 : 1;
-    for (let i = 0; i < frames; i++, left += 2, right += 2) {
-      const m = +mid[i];
-      const s = +side[i];
-      stereo[left] = m + s;
-      stereo[right] = sign * (m - s);
-    }
+    fill({ left: stereo.subarray(2 * Math.max(0, -lag)), right: stereo.subarray(2 * Math.max(0, lag) + 1) });
     this.overhang = stereo.subarray(2 * frames);
     return stereo.subarray(0, 2 * frames);
   }

@@ -15,7 +15,7 @@ export class VoiceFinder {
 
   /** Takes each block in turn, and gives back an earlier one with its `odds` filled in. */
   push(block: AnalyzedBlock): AnalyzedBlock | null {
-    this.model.push(block.mid(), block.side());
+    this.model.push(block.spectra());
     if (this.waiting.push(block) <= PAIRS_AHEAD) return null;
     const judged = this.waiting.shift()!;
     this.model.judge(judged.odds);

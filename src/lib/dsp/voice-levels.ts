@@ -2,8 +2,10 @@ import { type AnalyzedBlock, Analyzer } from '@/lib/dsp/analyzer';
 import { BlockGrid } from '@/lib/dsp/block-grid';
 import { judgeSides } from '@/lib/dsp/mono';
 import { NO_SKEW } from '@/lib/dsp/skew';
+import type { Spectrum } from '@/lib/dsp/spectrum';
 import { VoiceFinder } from '@/lib/dsp/voice-finder';
-import { BAND_EDGES, BANDS } from '@/lib/dsp/voice-model/layers.generated';
+import { bandsOfBins } from '@/lib/dsp/voice-model/bands';
+import { BANDS } from '@/lib/dsp/voice-model/layers.generated';
 import { PAIRS_AHEAD } from '@/lib/dsp/voice-model/voice-model';
 import { type Job, partOf } from '@/lib/job';
 import type { PcmSource } from '@/lib/pcm';
@@ -27,7 +29,7 @@ export class LevelMeter {
   readonly levels: VoiceLevels;
   /** The bins at which the level bands meet. */
   private readonly edges: number[];
-  private readonly modelBands: number[] = [];
+  private readonly modelBands: Uint8Array;
   private frame: number;
 
   constructor({ size, sampleRate, firstFrame }: BlockGrid, frameCount: number) {
@@ -40,30 +42,24 @@ export class LevelMeter {
       const hz = FROM_HZ * (TO_HZ / FROM_HZ) ** (band / LEVEL_BANDS);
       return Math.min(hop, Math.round((hz * size) / sampleRate));
     });
-    for (let bin = 0, band = 0; bin < hop; bin++) {
-      if (band < BANDS - 1 && bin >= BAND_EDGES[band + 1]) band++;
-      this.modelBands.push(band);
-    }
+    this.modelBands = bandsOfBins(size);
   }
 
-  add(block: AnalyzedBlock): void {
-    this.addFrame(block, 1, block.odds.mid);
-    this.addFrame(block, -1, block.odds.mid.subarray(BANDS));
+  add({ spectra, odds }: AnalyzedBlock): void {
+    spectra().forEach(({ mid }, frame) => this.addFrame(mid, odds.mid.subarray(frame * BANDS)));
   }
 
-  private addFrame(block: AnalyzedBlock, frameSign: number, odds: Float32Array): void {
+  private addFrame({ re, im }: Spectrum, odds: Float32Array): void {
     const frame = this.frame++;
     if (frame < 0 || frame >= this.levels.count) return;
     const { edges, modelBands, levels } = this;
-    const { re, im } = block.mid();
-    const [size, sign] = [+re.length, +frameSign];
-    // The bins hold four times M, and a sine's power under this window sums to size² / 8.
-    const scale = 1 / (Math.SQRT2 * size);
+    // The bins hold twice M, and a sine's power under this window sums to size² / 8.
+    const scale = Math.SQRT1_2 / (re.length - 1);
     for (let band = 0, bin = +edges[0]; band < LEVEL_BANDS; band++) {
       let [voice, mid] = [0, 0];
       for (const end = +edges[band + 1]; bin < end; bin++) {
-        const a = +re[bin] + sign * re[size - bin];
-        const b = im[bin] - sign * im[size - bin];
+        const a = +re[bin];
+        const b = +im[bin];
         const power = a * a + b * b;
         const overShare = 1 + +odds[modelBands[bin]];
         mid += power;

@@ -1,4 +1,4 @@
-import type { PairSpectrum } from '@/lib/dsp/pair-transform';
+import type { FrameSpectra } from '@/lib/dsp/spectrum';
 
 const VOICE_FROM_HZ = 300;
 const VOICE_TO_HZ = 4000;
@@ -22,21 +22,19 @@ export class WidthMeter {
 
   constructor(private readonly sampleRate: number) {}
 
-  /** Only the first frame of the pair is looked at. */
-  add(mid: PairSpectrum, side: PairSpectrum): void {
-    const size = mid.re.length;
-    const binHz = this.sampleRate / size;
-    const end = Math.min(size / 2, VOICE_TO_HZ / binHz);
+  add({ mid, side }: FrameSpectra): void {
+    const lastBin = mid.re.length - 1;
+    const binHz = this.sampleRate / 2 / lastBin;
+    const end = Math.min(lastBin, VOICE_TO_HZ / binHz);
     let sharedSquared = 0;
     let inPhase = 0;
     let loudest = 0;
     let leaning = 0;
     for (let bin = Math.ceil(VOICE_FROM_HZ / binHz); bin < end; bin++) {
-      const mirror = size - bin;
-      const midRe = mid.re[bin] + mid.re[mirror];
-      const midIm = mid.im[bin] - mid.im[mirror];
-      const sideRe = side.re[bin] + side.re[mirror];
-      const sideIm = side.im[bin] - side.im[mirror];
+      const midRe = +mid.re[bin];
+      const midIm = +mid.im[bin];
+      const sideRe = +side.re[bin];
+      const sideIm = +side.im[bin];
       const midPower = midRe * midRe + midIm * midIm;
       const sidePower = sideRe * sideRe + sideIm * sideIm;
       const lean = 2 * (midRe * sideRe + midIm * sideIm);

@@ -105,8 +105,8 @@ export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Pr
   const analyzed = heard.slice(before, before + grid.count);
   const originalParts: Int16Array[] = [];
   const measuring = partOf(job, READING, 1);
-  for (const { sound, mid, side } of analyzed) {
-    if (pcm.channels > 1 && originalParts.length % PLACE_STRIDE === 0) width.add(mid(), side());
+  for (const { sound, spectra } of analyzed) {
+    if (pcm.channels > 1 && originalParts.length % PLACE_STRIDE === 0) width.add(spectra()[0]);
     originalParts.push(encodeOriginal(sound).slice());
     measuring.report(originalParts.length / grid.count);
     await job.checkpoint();

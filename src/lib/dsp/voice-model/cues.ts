@@ -1,4 +1,4 @@
-import type { PairSpectrum } from '@/lib/dsp/pair-transform';
+import type { FrameSpectra } from '@/lib/dsp/spectrum';
 import { BAND_EDGES, BANDS, CUES } from '@/lib/dsp/voice-model/layers.generated';
 import { boxMeans, RunningMean } from '@/lib/dsp/voice-model/means';
 
@@ -44,38 +44,33 @@ export class CueMaker {
   };
   private meanPower = 0;
 
-  /** Takes the first or the second frame of a pair. From the second call on, `cues` are of the frame before. */
-  push(mid: PairSpectrum, side: PairSpectrum, isSecond: boolean): void {
+  /** From the second call on, `cues` are of the frame before. */
+  push(spectra: FrameSpectra): void {
     [this.frame, this.next] = [this.next, this.frame];
-    this.measure(mid, side, isSecond ? -1 : 1);
+    this.measure(spectra);
     if (this.isFirst) this.next.level.forEach((level, band) => (this.memory[4 * band] = level));
     else this.describe();
     this.isFirst = false;
   }
 
-  private measure(mid: PairSpectrum, side: PairSpectrum, frameSign: number): void {
+  private measure({ mid, side }: FrameSpectra): void {
     const { history, steadiness, next } = this;
     const { midPower, sidePower, cross } = next;
     const { re: midRe, im: midIm } = mid;
     const { re: sideRe, im: sideIm } = side;
     const { sqrt } = Math;
     const edges = BAND_EDGES;
-    const sign = +frameSign;
-    const wrap = midRe.length - 1;
-    const lastBin = midRe.length / 2;
+    const bins = +midRe.length;
     const steadyBins = +STEADY_BINS;
     const leastTurn = this.frame.floor ** 2 + 1e-30;
     let total = 0;
     for (let band = 0, bin = 0, bands = +BANDS; band < bands; band++) {
       // prettier-ignore
       let m = 0, s = 0, ms = 0, turn = 0, turnSize = 0;
-      for (const end = +edges[band + 1]; bin < end && bin <= lastBin; bin++) {
-        // A bin and its mirror give the first frame, or i times the second.
-        const mirror = -bin & wrap;
-        const a = +midRe[bin] + sign * midRe[mirror];
-        const b = midIm[bin] - sign * midIm[mirror];
-        const c = +sideRe[bin] + sign * sideRe[mirror];
-        const d = sideIm[bin] - sign * sideIm[mirror];
+      const edge = +edges[band + 1];
+      for (const end = edge < bins ? edge : bins; bin < end; bin++) {
+        // prettier-ignore
+        const a = +midRe[bin], b = +midIm[bin], c = +sideRe[bin], d = +sideIm[bin];
         m += a * a + b * b;
         s += c * c + d * d;
         ms += a * c + b * d;
@@ -89,8 +84,7 @@ export class CueMaker {
         history[at + 1] = b;
         const advanceRe = (history[at + 2] = a * lastA + b * lastB);
         const advanceIm = (history[at + 3] = b * lastA - a * lastB);
-        // Over three frames, that factor of i changes the sign.
-        turn -= advanceRe * lastRe + advanceIm * lastIm;
+        turn += advanceRe * lastRe + advanceIm * lastIm;
         turnSize += +sqrt(
           (advanceRe * advanceRe + advanceIm * advanceIm) * (lastRe * lastRe + lastIm * lastIm),
         );

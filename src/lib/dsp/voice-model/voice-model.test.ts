@@ -1,4 +1,5 @@
-import { emptySpectrum, PairTransform } from '@/lib/dsp/pair-transform';
+import { PairTransform } from '@/lib/dsp/pair-transform';
+import { emptySpectra } from '@/lib/dsp/spectrum';
 import { largestDifference, mixOf, noise, samplesOf } from '@/lib/dsp/testing/signals';
 import { centred, songOf } from '@/lib/dsp/testing/song';
 import { createJob } from '@/lib/job';
@@ -20,7 +21,7 @@ async function logitsOf(sound, size, frames) {
   for (let pair = 0; pair < frames / 2 + PAIRS_AHEAD; pair++) {
     const cut = (samples) => samplesOf(1.5 * size, (i) => samples[pair * size + i] ?? 0);
     const block = { left: cut(sound.left), right: cut(sound.right) };
-    model.push(...['mid', 'side'].map((part) => transform.forward(block, part, emptySpectrum(size))));
+    model.push(transform.forward(block, emptySpectra(size)));
     if (pair < PAIRS_AHEAD) continue;
     model.judge(odds);
     for (const part of ['mid', 'side']) {

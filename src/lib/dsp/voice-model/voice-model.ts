@@ -1,5 +1,5 @@
-/** The network that docs/vocal-removal.md describes, run a pair of frames at a time in flat memory. */
-import type { PairSpectrum } from '@/lib/dsp/pair-transform';
+/** The network that docs/voice-model.md describes, run a pair of frames at a time in flat memory. */
+import type { FrameSpectra, PairSpectra } from '@/lib/dsp/spectrum';
 import { CueMaker } from '@/lib/dsp/voice-model/cues';
 import {
   BANDS,
@@ -57,10 +57,8 @@ export class VoiceModel {
     this.memory = new Memory(weights);
   }
 
-  /** Takes the spectra of L + R and L − R for the next pair. */
-  push(mid: PairSpectrum, side: PairSpectrum): void {
-    this.hear(mid, side);
-    this.hear(mid, side);
+  push(pair: PairSpectra): void {
+    for (const spectra of pair) this.hear(spectra);
     const first = this.heard - 4;
     if (first >= 0) this.memory.step(this.frame(first).summary, this.frame(first + 1).summary);
   }
@@ -78,9 +76,9 @@ export class VoiceModel {
   }
 
   /** The cues run one frame behind the spectra, and the pitch one more. */
-  private hear(mid: PairSpectrum, side: PairSpectrum): void {
+  private hear(spectra: FrameSpectra): void {
     const index = this.heard++;
-    this.cueMaker.push(mid, side, index % 2 === 1);
+    this.cueMaker.push(spectra);
     if (index < 1) return;
     const { local, evidence, summary } = this.frame(index - 1);
     localLayer(this.weights.local, this.weights.evidence, this.cueMaker.cues, local, evidence, summary);
