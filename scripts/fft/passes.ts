@@ -22,16 +22,24 @@ const times = (term: Term, factor: string): Term => `${term} * ${factor}`;
 
 function pass(comment: string, head: string, setUp: string, loop: string, body: Statements): string {
   const statements = body.lines.map((line) => `    ${line}`);
-  const lines = [`/** ${comment} */`, '// prettier-ignore', `export function ${head}: void {`, `  'noinline';`, `  ${setUp}`];
+  const lines = [
+    `/** ${comment} */`,
+    '// prettier-ignore',
+    `export function ${head}: void {`,
+    `  'noinline';`,
+    `  ${setUp}`,
+  ];
   return [...lines, `  for (${loop}) {`, ...statements, '  }', '}\n'].join('\n');
 }
 
-const COLUMN_HEAD = 'left: Float32Array, right: Float32Array, sums: Tables, differences: Tables, seeds: Float64Array';
+const COLUMN_HEAD =
+  'left: Float32Array, right: Float32Array, sums: Tables, differences: Tables, seeds: Float64Array';
 const ROW_HEAD = '{ re: tableRe, im: tableIm }: Table, { re, im }: Spectrum';
 const EACH_COLUMN = 'let column = 0; column < width; column++';
 const EACH_ROW = `let row = 0; row <= ${HALF}; row++`;
 
-const partsOf = (names: string[]): string => names.map((name) => `{ re: ${name}Re, im: ${name}Im }`).join(', ');
+const partsOf = (names: string[]): string =>
+  names.map((name) => `{ re: ${name}Re, im: ${name}Im }`).join(', ');
 const COLUMN_SET_UP = `const width = seeds.length / 4, [${partsOf(TABLES[0])}] = sums, [${partsOf(TABLES[1])}] = differences;`;
 
 /**
@@ -76,7 +84,8 @@ function columnsForward(): string {
   const [window, twiddles, cells] = [windowDown(body), twiddlesDown(body), cellsDown(body, HALF + 1)];
   TABLES.forEach((tables, part) =>
     tables.forEach((table, frame) => {
-      const windowed = (row: number): Term => body.declare(times(samples[row + frame * HALF][part], window[row]))[0];
+      const windowed = (row: number): Term =>
+        body.declare(times(samples[row + frame * HALF][part], window[row]))[0];
       realTransform(body, ROWS, windowed).forEach(({ re, im }, row) => {
         const { cos, sin } = twiddles[row];
         const turned =
@@ -85,7 +94,9 @@ function columnsForward(): string {
             : row === HALF
               ? [times(re, cos), times(negated(re), sin)]
               : [sum(times(re, cos), times(im, sin)), sum(times(im, cos), times(negated(re), sin))];
-        body.lines.push(`${table}Re[${cells[row]}] = ${turned[0]}; ${table}Im[${cells[row]}] = ${turned[1]};`);
+        body.lines.push(
+          `${table}Re[${cells[row]}] = ${turned[0]}; ${table}Im[${cells[row]}] = ${turned[1]};`,
+        );
       });
     }),
   );

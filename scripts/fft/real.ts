@@ -45,7 +45,8 @@ export function realInverse(body: Statements, bins: Complex[]): Term[] {
   const [size, quarter] = [2 * half, half / 2];
   const [even, first, third]: Complex[][] = [[], [], []];
   const part = (bin: number): Complex[] => body.butterfly(bins[bin], conjugate(bins[half - bin]));
-  const turnedBack = (value: Complex, turns: number): Complex => conjugate(body.turned(conjugate(value), turns));
+  const turnedBack = (value: Complex, turns: number): Complex =>
+    conjugate(body.turned(conjugate(value), turns));
 
   const [ends, apart] = sumAndDifference(body, bins[0].re, bins[half].re);
   const middle = body.complex(scaled(2, bins[quarter].re), scaled(2, bins[quarter].im));
@@ -65,5 +66,7 @@ export function realInverse(body: Statements, bins: Complex[]): Term[] {
     [first[k], third[k]] = body.declare(scaled(Math.SQRT2, between), scaled(-Math.SQRT2, both)).map(real);
   }
   const [evens, firsts, thirds] = [even, first, third].map((spectrum) => realInverse(body, spectrum));
-  return Array.from({ length: size }, (_, i) => (i % 2 === 0 ? evens[i / 2] : (i % 4 === 1 ? firsts : thirds)[i >> 2]));
+  return Array.from({ length: size }, (_, i) =>
+    i % 2 === 0 ? evens[i / 2] : (i % 4 === 1 ? firsts : thirds)[i >> 2],
+  );
 }

@@ -58,33 +58,36 @@ function weightsOf(layer: string, inputs: number, outputs: number): string[] {
 }
 
 const LAYER_HEAD = 'input: Float32Array, output: Float32Array';
-/** Hermes keeps each constant index in one of its 256 quick registers, as it does each input. */
-const MOST_CONSTANT_INDEXES = 110;
+const inputsOf = (inputs: number[]): string =>
+  `const ${inputs.map((i) => `x${i} = ${rounded(`+input[${i}]`)}`).join(', ')};`;
+const distinct = (lists: number[][]): number[] => [...new Set(lists.flat())].sort((a, b) => a - b);
+const product = (input: number): string => `x${input} * row[${input}]`;
 
+/**
+ * A function that needs more than Hermes's 256 quick registers runs at half the speed. Each input takes one,
+ * and so may its index, which is why the two widest layers are run on half of their inputs at a time.
+ */
 function dense(inputs: number): string {
-  const weight = (i: number): string =>
-    inputs <= MOST_CONSTANT_INDEXES ? `row[${i}]` : `row[${i ? '++i' : 'i'}]`;
   return kernel(`A layer with ${inputs} inputs.`, `layerOf${inputs}({ rows, bias }: Layer, ${LAYER_HEAD})`, [
-    `const ${list(inputs, (i) => `x${i} = ${rounded(`+input[${i}]`)}`)};`,
+    inputsOf([...Array(inputs).keys()]),
     ...block('for (let pair = 0, at = -1, high = 0, pairs = +rows.length; pair < pairs; pair++)', [
-      ...(inputs <= MOST_CONSTANT_INDEXES ? [] : ['let i = 0;']),
-      `const row = rows[pair], sum = +(bias[pair] + ${each(inputs, (i) => `x${i} * ${weight(i)}`).join(' + ')});`,
+      `const row = rows[pair], sum = +bias[pair] + ${each(inputs, product).join(' + ')};`,
       split('sum', (value) => `output[++at] = ${value};`),
     ]),
   ]);
 }
 
-/** `reached[i]` lists the outputs in which input `i` has a weight. */
-function sparse(name: string, comment: string, reached: number[][], outputs: number): string {
-  const add = (targets: number[], i: number): string => {
-    const pairs = [...new Set(targets.map((output) => output >> 1))];
-    return `x = ${rounded(`+input[${i}]`)}; ${pairs.map((pair) => `s${pair} += x * r${pair}[${i}];`).join(' ')}`;
+/** `heard[o]` lists the inputs in which output `o` has a weight. */
+function sparse(name: string, comment: string, heard: number[][], assign = '='): string {
+  const sumOf = (pair: number): string => {
+    const reached = distinct(heard.slice(2 * pair, 2 * pair + 2));
+    const store = split('sum', (value, lane) => `output[${2 * pair + lane}] ${assign} ${value};`);
+    return `row = rows[${pair}]; sum = ${reached.map(product).join(' + ') || '0'}; ${store}`;
   };
-  return kernel(comment, `${name}Layer({ rows }: Layer, ${LAYER_HEAD})`, [
-    `const ${list(outputs / 2, (pair) => `r${pair} = rows[${pair}]`)};`,
-    `let high = 0, x = 0, at = -1, ${list(outputs / 2, (pair) => `s${pair} = 0`)};`,
-    ...reached.map(add),
-    ...unpack('s', outputs, (value) => `output[++at] = ${value};`),
+  return kernel(comment, `${name}({ rows }: Layer, ${LAYER_HEAD})`, [
+    inputsOf(distinct(heard)),
+    'let row: Float64Array, sum = 0, high = 0;',
+    ...each(heard.length / 2, sumOf),
   ]);
 }
 
@@ -99,7 +102,7 @@ function localLayer(): string {
     "Each band's cues to its `local` values and its evidence. `summary` gets the values' means over groups of bands.",
     'localLayer(first: Layer, second: Layer, cues: Float32Array, local: Float32Array, evidence: Float32Array[], summary: Float32Array)',
     [
-      'let row: number[], high = 0, y = 0, cue = -1, pair = -1, mean = -1;',
+      'let row: Float64Array, high = 0, y = 0, cue = -1, pair = -1, mean = -1;',
       ...weightsOf('first', CUES, LOCAL),
       ...weightsOf('second', LOCAL, EVIDENCE),
       `const { bias } = first, ${list(EVIDENCE, (i) => `evidence${i} = evidence[${i}]`)};`,
@@ -144,7 +147,7 @@ function lastLayer(): string {
     'All that is known of each band to its odds against a voice. `local` is rounded already.',
     'lastLayer(first: Layer, second: Layer, lean: number, local: Float32Array, near: Float32Array[], context: Float32Array, fromPitch: Float32Array, midOdds: Float32Array, sideOdds: Float32Array)',
     [
-      'let row: number[], high = 0, x = 0, at = -1, pair = -1, group = -1;',
+      'let row: Float64Array, high = 0, x = 0, at = -1, pair = -1, group = -1;',
       ...weightsOf('first', LOCAL + NEAR, LAST),
       ...weightsOf('second', LAST, 2),
       `const { bias } = first, { exp } = Math, outBias = +second.bias[0], against = -lean;`,
@@ -165,8 +168,11 @@ function lastLayer(): string {
 }
 
 export function layersSource(): string {
-  const pitchesOver = (_: unknown, band: number): number[] =>
-    teeth.flatMap((bands, pitch) => (bands.includes(band) ? [pitch] : []));
+  const [lowTeeth, highTeeth] = [teeth.slice(0, teeth.length / 2), teeth.slice(teeth.length / 2)];
+  const pitchesOver = (combs: number[][]): number[][] =>
+    Array.from({ length: FINE_BANDS }, (_, band) =>
+      combs.flatMap((bands, pitch) => (bands.includes(band) ? [pitch] : [])),
+    );
   const sizes = {
     BANDS,
     FINE_BANDS,
@@ -182,21 +188,17 @@ export function layersSource(): string {
   return [
     '// Written by scripts/voice-layers/layers.ts. Do not edit: run `npm run generate:voice-layers`.\n',
     '/** The weights and the bias of each two outputs. */',
-    'export type Layer = { rows: number[][]; bias: number[] };\n',
+    'export type Layer = { rows: Float64Array[]; bias: Float64Array };\n',
     ...Object.entries(sizes).map(([name, size]) => `export const ${name} = ${size};`),
     '\n/** Band `b` is the bins from `BAND_EDGES[b]` up to `BAND_EDGES[b + 1]`. */',
     '// prettier-ignore',
     `export const BAND_EDGES: readonly number[] = [${edges.join(', ')}];\n`,
     localLayer(),
-    sparse(
-      'gather',
-      "How much evidence lies under each pitch's comb.",
-      Array.from({ length: FINE_BANDS }, pitchesOver),
-      teeth.length,
-    ),
-    sparse('scatter', "Spreads each pitch's chance over its comb.", teeth, FINE_BANDS),
+    sparse('gatherLayer', "How much evidence lies under each pitch's comb.", teeth),
+    sparse('scatterLow', "Spreads each low pitch's chance over its comb.", pitchesOver(lowTeeth)),
+    sparse('scatterHigh', "Adds each high pitch's chance to its comb.", pitchesOver(highTeeth), '+='),
     hearComb(),
-    ...[PITCHED, MEMORY, SUMMARY].map(dense),
+    ...[PITCHED, MEMORY, SUMMARY / 2].map(dense),
     lastLayer(),
   ].join('\n');
 }

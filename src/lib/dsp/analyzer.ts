@@ -44,7 +44,8 @@ export class Analyzer {
     let known: PairSpectra | undefined;
     return {
       sound,
-      spectra: () => (known ??= transform.forward(inStep(sound, skew), (buffers.spectra ??= emptySpectra(grid.size)))),
+      spectra: () =>
+        (known ??= transform.forward(inStep(sound, skew), (buffers.spectra ??= emptySpectra(grid.size)))),
       odds: buffers.odds,
     };
   }

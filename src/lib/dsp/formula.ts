@@ -40,6 +40,7 @@ export function byFormula({ grid, skew }: Analyzer, settings: CancelSettings): S
   const stereo = new StereoGuide(grid.size, skew.lag);
   return {
     channels: 2,
-    guideOf: (block) => stereo.next((sides) => writeSides(mid(block), side(block), rightSignFor('mid', skew), sides)),
+    guideOf: (block) =>
+      stereo.next((sides) => writeSides(mid(block), side(block), rightSignFor('mid', skew), sides)),
   };
 }

@@ -6,16 +6,12 @@ const MOST_BOOST_DB = 12;
 /** The largest magnitude among `samples`, or `peak` if that is larger. */
 export function raisePeak(peak: number, samples: Float32Array): number {
   const length = +samples.length;
-  let high = +peak;
-  let low = -high;
+  let square = peak * +peak;
   for (let i = 0; i < length; i++) {
-    const sample = samples[i];
-    if (sample > high || sample < low) {
-      high = sample < 0 ? -sample : +sample;
-      low = -high;
-    }
+    const sample = +samples[i];
+    if (sample * sample > square) square = sample * sample;
   }
-  return high;
+  return Math.sqrt(square);
 }
 
 /** What a guide with this peak is stored at. */
@@ -23,15 +19,10 @@ export function guideGainFor(peak: number): number {
   return Math.min(dbToGain(MOST_BOOST_DB), dbToGain(GUIDE_PEAK_DB) / peak);
 }
 
-/** Rounds to 16 bits at a gain that is known to fit, which spares the checks and every other store. */
+/** Rounds to 16 bits at a gain that is known to fit, which spares the checks. */
 export function quantiseGuide(samples: Float32Array, gain: number): Int16Array {
   const pcm = new Int16Array(samples.length);
-  const count = samples.length >> 1;
-  const pairs = new Int32Array(pcm.buffer, 0, count);
   const scale = gain * 32768;
-  if (samples.length % 2 === 1) pcm[2 * count] = samples[2 * count] * scale + 65536.5;
-  for (let i = 0, at = -1; i < count; i++) {
-    pairs[i] = ((samples[++at] * scale + 65536.5) & 0xffff) | ((samples[++at] * scale + 65536.5) << 16);
-  }
+  for (let i = 0, length = +samples.length; i < length; i++) pcm[i] = samples[i] * scale + 65536.5;
   return pcm;
 }

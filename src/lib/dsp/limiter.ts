@@ -50,19 +50,19 @@ export class Limiter {
     return held.pcm;
   }
 
-  /** The usual case, and so the one that is tuned: one pass, and one store for both sides. */
+  /** The usual case, and so the one that is tuned: it takes one pass. */
   private writeIfFitting({ original: { left, right }, removed }: Mix, pcm: Int16Array): boolean {
     const frames = +this.frames;
     const scale = +this.scale;
-    const isStereo = removed.length > frames;
-    const pairs = new Int32Array(pcm.buffer);
-    for (let i = 0, from = -1; i < frames; i++) {
-      const fromLeft = removed[++from];
+    const stride = removed.length / frames;
+    const removedRight = removed.subarray(stride - 1);
+    for (let i = 0, from = 0, to = 0; i < frames; i++, from += stride, to += 2) {
       // Truncating and dropping the 65536 rounds without a call.
-      const l = (left[i] - fromLeft) * scale + 65536.5;
-      const r = (right[i] - (isStereo ? removed[++from] : fromLeft)) * scale + 65536.5;
+      const l = (left[i] - removed[from]) * scale + 65536.5;
+      const r = (right[i] - removedRight[from]) * scale + 65536.5;
       if (l < 32768 || l >= 98304 || r < 32768 || r >= 98304) return false;
-      pairs[i] = (l & 0xffff) | (r << 16);
+      pcm[to] = l;
+      pcm[to + 1] = r;
     }
     return true;
   }

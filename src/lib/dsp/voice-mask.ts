@@ -19,10 +19,15 @@ function oddsScale({ removalAmount }: CancelSettings): number {
 }
 
 /** Takes what the model heard as voice. `wideVocal` takes more of S wherever there is voice in M. */
-export function byModel({ grid: { size, sampleRate }, skew, transform }: Analyzer, settings: CancelSettings): Separator {
+export function byModel(
+  { grid: { size, sampleRate }, skew, transform }: Analyzer,
+  settings: CancelSettings,
+): Separator {
   const [blend, passband] = [Math.min(1, settings.removalAmount / FULL_BLEND_AMOUNT), unprotected(settings)];
   const hzOf = (bin: number): number => (bin * sampleRate) / size;
-  const gains = new Float64Array(size / 2 + 1).map((_, bin) => (blend * shareIn(passband, hzOf(bin))) / 2 / size);
+  const gains = new Float64Array(size / 2 + 1).map(
+    (_, bin) => (blend * shareIn(passband, hzOf(bin))) / 2 / size,
+  );
   const wide = new Float32Array(BANDS).map((_, band) => {
     const middle = (BAND_EDGES[band] + BAND_EDGES[band + 1] - 1) / 2;
     return (settings.wideVocal / 100) * shareIn(WIDE_VOCAL_PASSBAND, hzOf(middle));

@@ -16,10 +16,10 @@ export const HIGH_STEP = INPUT_STEP * WEIGHT_STEP * HIGH_LANE;
 export const rounderTo = (step: number): number => 1.5 * 2 ** 52 * step;
 
 /** Packs `count` values of the low lane, `step` apart, each with the value that lies `gap` after it. */
-export function packed(values: Float64Array, count: number, step: number, gap: number): number[] {
+export function packed(values: Float64Array, count: number, step: number, gap: number): Float64Array {
   const rounder = +rounderTo(WEIGHT_STEP);
   const highLane = +HIGH_LANE;
-  const pairs = new Array<number>(count);
+  const pairs = new Float64Array(count);
   for (let i = 0, at = 0; i < count; i++, at += step) {
     pairs[i] = +values[at] + (+values[at + gap] + rounder - rounder) * highLane;
   }

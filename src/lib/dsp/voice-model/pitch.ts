@@ -4,7 +4,8 @@ import {
   hearComb,
   LOCAL,
   PITCHES,
-  scatterLayer,
+  scatterHigh,
+  scatterLow,
 } from '@/lib/dsp/voice-model/layers.generated';
 import { CHANCE_SCALE, type Weights } from '@/lib/dsp/voice-model/weights';
 
@@ -33,6 +34,7 @@ export class PitchTracker {
   private readonly salience = perPitch();
   /** Times `CHANCE_SCALE`. */
   private readonly chances = perPitch();
+  private readonly highChances = this.chances.subarray(PITCHES / 2);
 
   constructor(private readonly weights: Weights) {}
 
@@ -52,7 +54,8 @@ export class PitchTracker {
     salience.set(weights.prior);
     this.raw.forEach((raw, frame) => addSmoothed(raw, weights.track, frame * (2 * REACH + 1), salience));
     this.weigh(pitched);
-    scatterLayer(weights.scatter, this.chances, comb);
+    scatterLow(weights.scatter[0], this.chances, comb);
+    scatterHigh(weights.scatter[1], this.highChances, comb);
     hearComb(comb, local, pitched);
   }
 
