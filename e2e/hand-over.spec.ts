@@ -1,6 +1,7 @@
 import { button, importFile } from './support/app';
 import { savedValues } from './support/library';
-import { hearNext, songFile } from './support/players';
+import { heardNow, hearNext, songFile } from './support/players';
+import { leaveRoom } from './support/room';
 import { bytesOf, loadInPage } from './support/run-in-page';
 import { openSing, slider, testSong, toggle } from './support/sing';
 import { readStoredFile, storedFiles } from './support/stored-files';
@@ -41,6 +42,12 @@ function sharpestBend({ samples }) {
   );
 }
 
+/** Of one steady tone, over the last half second. */
+function lastPitchHz({ samples, sampleRate }) {
+  const last = samples.subarray(-sampleRate / 2);
+  return 2 * last.filter((sample, i) => sample >= 0 && last[i - 1] < 0).length;
+}
+
 function expectUnbroken(recording) {
   expect(longestSilenceMs(recording)).toBeLessThan(20);
   expect(sharpestBend(recording)).toBeLessThan(0.02);
@@ -59,6 +66,31 @@ test('in Sing, the output has no gap or click across a change, the seam after it
     expect((await hearNext(page, following)).file.equals(stem.file)).toBe(true);
   });
   expectUnbroken(recording);
+});
+
+test('a mono song changes key with no gap, and keeps that pitch when it is slowed', async ({ page }) => {
+  await openSing(page, await testSong('wav', { channels: 1, output: '-af aeval=0.3*sin(2*PI*440*t)' }));
+  await button(page, /^Key and speed/).click();
+  const recording = await recordWhile(page, async (original) => {
+    await button(page, 'Higher').click();
+    await hearNext(page, original);
+    for (let step = 0; step < 6; step++) await button(page, 'Slower').click();
+  });
+  expectUnbroken(recording);
+  expect(Math.abs(lastPitchHz(recording) - 440 * 2 ** (1 / 12))).toBeLessThan(4);
+  expect(await page.evaluate(() => players().song.playbackRate)).toBeCloseTo(0.7);
+});
+
+test('on a full disk the song plays on as it did, and Sing says so', async ({ page }) => {
+  await openSing(page, await testSong());
+  await leaveRoom(page, 200_000);
+  const recording = await recordWhile(page, async (stem) => {
+    await toggle(page, 'Guide vocal').click();
+    await expect(page.getByText(/^Not enough storage, so the song plays as it did/)).toBeVisible();
+    expect(await heardNow(page)).toMatchObject([{ address: stem.address }]);
+  });
+  expectUnbroken(recording);
+  expect(await storedFiles(page, 'tmp')).toEqual(['tmp/count-in.wav']);
 });
 
 test('in Preview, it has none across a changed setting and a switch of sound', async ({ page }) => {

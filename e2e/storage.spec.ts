@@ -1,15 +1,8 @@
 import { button, heading, openHome, projectRow } from './support/app';
 import { closeApp, libraryOf, putLibrary, savedValues } from './support/library';
 import { pasteBox } from './support/lyrics';
+import { leaveRoom } from './support/room';
 import { expect, test } from './support/test';
-
-/** Leaves the site this many bytes beyond what it uses, or with none given lifts the limit. */
-async function leaveRoom(page, bytes = undefined) {
-  const origin = new URL(page.url()).origin;
-  const session = (page.quotaSession ??= await page.context().newCDPSession(page));
-  const { usage } = await session.send('Storage.getUsageAndQuota', { origin });
-  await session.send('Storage.overrideQuotaForOrigin', { origin, quotaSize: bytes && usage + bytes });
-}
 
 test('a first start that fails for lack of room works once there is some', async ({ page }) => {
   await closeApp(page);
