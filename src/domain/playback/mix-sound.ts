@@ -5,8 +5,8 @@ import { type StemPaths, withStems } from '@/lib/mix/stems';
 
 import type { Render, Sound } from './clip';
 
-/** Another key takes far longer to render. Its first clip must still last until the second is ready. */
-const SHORTEST_MS = { ownKey: 12_000, otherKey: 8000 };
+/** The singer waits for the first clip. It must still last until the second is ready and has taken over. */
+const SHORTEST_MS = 8000;
 
 /** The stem that sounds as the recipe does, if one does. */
 function stemFor({ accompaniment, guide, key }: Recipe, sources: StemPaths): string | null {
@@ -29,7 +29,5 @@ export function mixSound(store: FileStore, sources: StemPaths, recipe: Recipe, g
       );
       return writeMix(stems, recipe, store, path, job, { start, end });
     });
-  const isQuick = recipe.key === 0;
-  const shortestMs = isQuick ? SHORTEST_MS.ownKey : SHORTEST_MS.otherKey;
-  return { ...sound, render: { shortestMs, isQuick, write } };
+  return { ...sound, render: { shortestMs: SHORTEST_MS, isQuick: recipe.key === 0, write } };
 }
