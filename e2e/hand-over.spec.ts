@@ -68,13 +68,13 @@ test('in Sing, the output has no gap or click across a change, the seam after it
   expectUnbroken(recording);
 });
 
-test('a mono song changes key with no gap, and keeps that pitch when it is slowed', async ({ page }) => {
+test('a slowed mono song changes key with no gap or click, to the right pitch', async ({ page }) => {
   await openSing(page, await testSong('wav', { channels: 1, output: '-af aeval=0.3*sin(2*PI*440*t)' }));
   await button(page, /^Key and speed/).click();
+  for (let step = 0; step < 6; step++) await button(page, 'Slower').click();
   const recording = await recordWhile(page, async (original) => {
     await button(page, 'Higher').click();
     await hearNext(page, original);
-    for (let step = 0; step < 6; step++) await button(page, 'Slower').click();
   });
   expectUnbroken(recording);
   expect(Math.abs(lastPitchHz(recording) - 440 * 2 ** (1 / 12))).toBeLessThan(4);

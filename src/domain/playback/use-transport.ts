@@ -27,14 +27,23 @@ export function useSpeed(transport: Transport | null): number {
 /** Something that depends on the position, and the position at which it next changes. */
 export type Span<T> = { value: T; untilMs: number };
 
+/** A change takes about this long to be drawn, and longer while a mix is rendered, so it is begun early. */
+const DRAW_MS = 12;
+
+/** Where the song will be once something is drawn. */
+function drawnMs(transport: Transport | null): number {
+  if (!transport?.isMoving) return transport?.positionMs() ?? 0;
+  return Math.min(transport.positionMs() + DRAW_MS * transport.speed, transport.durationMs);
+}
+
 /** Follows the song, and wakes just when the value is due to change. */
 export function usePlayhead<T>(transport: Transport | null, spanAt: (ms: number) => Span<T>): T {
-  const [value, setValue] = useState(() => spanAt(transport?.positionMs() ?? 0).value);
+  const [value, setValue] = useState(() => spanAt(drawnMs(transport)).value);
   useEffect(() => {
     let timer: ReturnType<typeof setTimeout> | undefined;
     const update = (): void => {
       clearTimeout(timer);
-      const ms = transport?.positionMs() ?? 0;
+      const ms = drawnMs(transport);
       const span = spanAt(ms);
       setValue(span.value);
       if (transport?.isMoving && span.untilMs < Infinity)
