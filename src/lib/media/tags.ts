@@ -1,10 +1,13 @@
 import { cleanTitle } from './limits';
 import type { Cover, MediaTags } from './media';
+import { pixelsOf } from './picture-size';
 import { nameAt } from './reading';
 
 /** More text than this is no title and no song's words. */
 export const MAX_TAG_BYTES = 128 << 10;
 export const MAX_COVER_BYTES = 8 << 20;
+/** A cover is decoded whole before it is shrunk, at four bytes a pixel. */
+const MAX_COVER_PIXELS = 40e6;
 
 /** What one tag, or one field of it, holds. Lyrics are bytes where their encoding is in doubt. */
 export type Tags = {
@@ -32,7 +35,7 @@ export const namesLyrics = (name: string): boolean => LYRICS_NAME.test(name);
 /** A picture is known by its content, since tags often misname its type or hold only a link. */
 export function coverOf(bytes: Uint8Array): Cover | undefined {
   const ext = PICTURES.find(([mark]) => mark.test(nameAt(bytes, 0, 12)))?.[1];
-  return ext && { bytes, ext };
+  return ext && pixelsOf({ bytes, ext }) <= MAX_COVER_PIXELS ? { bytes, ext } : undefined;
 }
 
 /** A tag in some other encoding than it says would be a name of replacement marks. */
