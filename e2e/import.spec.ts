@@ -111,6 +111,36 @@ test('too little storage is refused before copying, with what is needed', async 
   await expectNoTrace(page);
 });
 
+test('a disk that is fuller than the browser says is given no figure for what it lacks', async ({ page }) => {
+  await page.addInitScript(() => {
+    FileSystemWritableFileStream.prototype.write = () =>
+      Promise.reject(new DOMException('', 'QuotaExceededError'));
+  });
+  await openImport(page);
+  await pick(page, named('song.mp3', await makeTestMedia('mp3')));
+  await expect(page.getByRole('alert')).toContainText(/Not enough storage.*free up some space/);
+  await expectNoTrace(page);
+});
+
+test('the artist and a small copy of the cover are kept', async ({ page }) => {
+  const bytes = await makeTestMedia('m4a', { cover: true, output: '-metadata artist=Zoë' });
+  const id = await importFile(page, named('song.m4a', bytes));
+  const sizeOf = '-v error -show_entries stream=width,height -of csv=p=0 -'.split(' ');
+  const input = await readStoredFile(page, `songs/${id}/cover.jpg`);
+  expect(String(execFileSync('ffprobe', sizeOf, { input })).trim()).toBe('512,384');
+  await openHome(page);
+  await expect(projectRow(page, 'song, Zoë').getByRole('img', { name: 'Cover' })).toBeVisible();
+});
+
+test('a silent file gets a warning, and is imported anyway', async ({ page }) => {
+  await openImport(page);
+  await pick(page, named('muted.mp4', await makeTestMedia('mp4', { output: '-af volume=0' })));
+  await expect(page.getByText(/silent from start to end/)).toBeVisible();
+  expect(await storedFiles(page)).toEqual([]);
+  await button(page, 'Import anyway').click();
+  await expect(heading(page, 'Preview')).toBeVisible();
+});
+
 test.describe('while a large video is being copied', () => {
   test.beforeEach(async ({ page }, info) => {
     const path = info.outputPath('large.mp4');

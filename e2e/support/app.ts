@@ -35,6 +35,17 @@ export async function pick(page: Page, file: Picked, source = 'Browse files'): P
   await chooser.setFiles(file);
 }
 
+type Dragged = { files?: string[]; items?: { mimeType: string; data: string }[] };
+
+/** Drags files, folders or a link onto the window from outside, as the system does. */
+export async function drop(page: Page, { files, items = [] }: Dragged): Promise<void> {
+  const browser = await page.context().newCDPSession(page);
+  const data = { files, items, dragOperationsMask: 1 };
+  for (const type of ['dragEnter', 'dragOver', 'drop'] as const) {
+    await browser.send('Input.dispatchDragEvent', { type, x: 100, y: 300, data });
+  }
+}
+
 /** Imports a file, as far as the Preview. Gives the project's id. */
 export async function importFile(page: Page, file: Picked, source?: string): Promise<string> {
   await openImport(page);

@@ -11,7 +11,10 @@ import { killProcess } from './fakes/process';
 
 let running;
 
-/** Starts the app on what the fake phone has stored. If it is running, it is closed first. */
+/**
+ * Starts the app on what the fake phone has stored. If it is running, it is closed first. With a `location` of
+ * `null` the router asks the system for one.
+ */
 export function launchApp(location = '/') {
   killProcess();
   return mountApp(location);
@@ -23,7 +26,7 @@ export async function mountApp(location = '/') {
   // The app's own work changes the screen at any moment, as on a phone, so no `act` can wrap it.
   global.IS_REACT_ACT_ENVIRONMENT = false;
   // Not `renderRouter`: that turns on fake timers, and these tests wait for real work.
-  running = render(<ExpoRoot context={getMockContext('src/app')} location={location} />);
+  running = render(<ExpoRoot context={getMockContext('src/app')} location={location ?? undefined} />);
   await screen.findAllByRole('heading');
 }
 

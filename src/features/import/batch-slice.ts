@@ -16,6 +16,9 @@ export type Entry = { id: string; name: string; outcome: Outcome | null };
 
 export type Turn = { id: string; stage: ImportStage | 'restoring'; fraction: number };
 
+/** The other stages are brief, or cannot tell how far they are. */
+export const hasProgress = ({ stage }: Turn): boolean => stage === 'copying' || stage === 'restoring';
+
 /** The files that are being imported, or have just been. */
 type State = { entries: Entry[]; turn: Turn | null };
 

@@ -17,7 +17,7 @@ import { formatPercent } from '@/lib/format';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 import { importAnyway } from './batch';
-import type { Entry, Outcome, Turn } from './batch-slice';
+import { hasProgress, type Entry, type Outcome, type Turn } from './batch-slice';
 import { useProjectOf } from './use-project-of';
 import { anywayLabel, describeDoubt, STAGE_NAMES } from './wording';
 
@@ -35,7 +35,8 @@ const MARKS: Record<Outcome['kind'] | 'waiting', { icon: IconName; tone: Tone }>
 function describeEntry(outcome: Outcome | null, turn: Turn | null, project?: Project): string {
   switch (outcome?.kind) {
     case undefined:
-      return turn ? `${STAGE_NAMES[turn.stage]}, ${formatPercent(turn.fraction)}` : 'Waiting';
+      if (!turn) return 'Waiting';
+      return STAGE_NAMES[turn.stage] + (hasProgress(turn) ? `, ${formatPercent(turn.fraction)}` : '');
     case 'imported': {
       const done = project?.status === 'ready' ? 'Ready' : 'Imported';
       if (outcome.remark) return `${done}. ${outcome.remark}`;

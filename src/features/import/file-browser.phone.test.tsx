@@ -1,5 +1,7 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { execFileSync } from 'node:child_process';
 import fs from 'node:fs';
+import { Platform } from 'react-native';
 
 import { files } from '@/lib/platform/files/files';
 import { importFile, launchApp, openImport, press, savedProjects } from '@/testing/app';
@@ -58,6 +60,128 @@ test('lyrics in the file’s own tags become the song’s lines', async () => {
     { text: 'One', startMs: 1500 },
     { text: 'Two', startMs: 2000 },
   ]);
+});
+
+test('the artist and a small copy of the cover are kept', async () => {
+  await importFile(await singersFile('tagged.mp3', { cover: true, output: '-metadata artist=Zoë' }));
+  const [{ artist, coverUri }] = savedProjects();
+  const sizeOf = '-v error -show_entries stream=codec_name,width,height -of csv=p=0'.split(' ');
+  const picture = String(execFileSync('ffprobe', [...sizeOf, disk.at('Documents', coverUri)])).trim();
+  expect([artist, picture, leftovers(), disk.openHandles]).toEqual(['Zoë', 'mjpeg,512,384', [], 0]);
+});
+
+test('a cover that cannot be decoded does not stop its song', async () => {
+  const bytes = fs.readFileSync(await singersFile('tagged.mp3', { cover: true }));
+  const start = bytes.indexOf(Buffer.from([0xff, 0xd8, 0xff])) + 4;
+  await importFile(await singersFile('tagged.mp3', bytes.fill(0, start, start + 2000)));
+  expect([savedProjects()[0].coverUri, leftovers()]).toEqual([null, []]);
+});
+
+describe.each([
+  ['silent', /silent from start to end/, () => singersFile('song.wav', { output: '-af volume=0' })],
+  [
+    'cut off',
+    /breaks off at 0:01/,
+    async () => {
+      const bytes = fs.readFileSync(await singersFile('song.mp3', { output: '-write_xing 0' }));
+      return singersFile('song.mp3', bytes.subarray(0, 25_000));
+    },
+  ],
+])('a file that is %s gets a warning', (_, cause, make) => {
+  beforeEach(async () => {
+    await browseTo({ path: await make() });
+    await screen.findByText(cause);
+    expect(savedProjects()).toEqual([]);
+  });
+
+  test('and is imported anyway, once', async () => {
+    const anyway = screen.getByRole('button', { name: 'Import anyway' });
+    act(() => [1, 2].forEach(() => fireEvent.press(anyway)));
+    await screen.findByRole('heading', { name: 'Preview' });
+    expect([savedProjects().length, leftovers()]).toEqual([1, []]);
+  });
+
+  test('and leaves nothing if the singer goes back', async () => {
+    await press('Back');
+    await expectNoTrace();
+  });
+});
+
+if (Platform.OS === 'android') {
+  describe('a file that lies with another app', () => {
+    const provider = () => [...disk.providers.values()][0];
+
+    /** As large as a video, with its sound and index at the start. */
+    async function largeFile(name, options) {
+      const path = await singersFile(name, options);
+      fs.truncateSync(path, 40e6);
+      return path;
+    }
+
+    test.each([
+      ['a song', () => singersFile('song.mp3', { seconds: 30 }), 1],
+      ['a large video', () => largeFile('clip.mp4'), 8],
+      [
+        'a fragmented video',
+        () =>
+          singersFile('clip.mp4', {
+            seconds: 8,
+            output: '-s 1280x720 -qp 0 -vf noise=alls=9:allf=t -preset ultrafast -frag_duration 100000',
+          }),
+        25,
+      ],
+    ])('%s is opened there a few times, and copied once', async (_, make, mostOpens) => {
+      await importFile(await make());
+      expect(provider().opens).toBeLessThanOrEqual(mostOpens);
+      expect([provider().copies, leftovers()]).toEqual([1, []]);
+    });
+
+    test('is imported though its handle is closed under a read', async () => {
+      await browseTo({ path: await largeFile('clip.mp4'), collectedAt: 2 });
+      await screen.findByRole('heading', { name: 'Preview' });
+    });
+
+    test.each([
+      [
+        'film.mp4',
+        /over the 20-minute limit/,
+        { seconds: 1, sampleRate: 8000, output: '-af apad=pad_dur=1300' },
+        64e9,
+      ],
+      ['clip.mp4', /this file alone takes 40 MB, so free up some space/, {}, 30e6],
+    ])('%s is refused before it is copied', async (name, cause, options, freeBytes) => {
+      disk.freeBytes = freeBytes;
+      await browseTo({ path: await largeFile(name, options) });
+      await screen.findByText(cause);
+      expect(provider().copies).toBe(0);
+    });
+
+    test('is not imported in part when its stream stops early', async () => {
+      await browseTo({ path: await singersFile('song.wav'), stopsAt: 500_000 });
+      await screen.findByText(/could not be read/);
+      await expectNoTrace();
+    });
+
+    test('can be cancelled while it downloads, and holds up no other', async () => {
+      let arrive;
+      const downloading = new Promise((resolve) => (arrive = resolve));
+      await browseTo({ path: await singersFile('slow.wav'), downloading });
+      await screen.findByText('Fetching the file');
+      await press('Cancel');
+      picking.next = { path: await singersFile('quick.mp3') };
+      await press('Browse files');
+      await screen.findByRole('heading', { name: 'Preview' });
+      arrive();
+      await waitFor(() => expect([provider().copies, leftovers()]).toEqual([1, []]));
+      expect(savedProjects().map(({ title }) => title)).toEqual(['quick']);
+    });
+  });
+}
+
+test('room that the system would free counts as room', async () => {
+  disk.purgeableBytes = disk.freeBytes - 10e6;
+  await importFile(await singersFile('song.wav'));
+  expect(savedProjects()).toHaveLength(1);
 });
 
 test('a file from a provider that can only stream is imported too', async () => {

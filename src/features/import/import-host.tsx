@@ -7,7 +7,7 @@ import { handovers } from '@/lib/platform/files/handovers';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 
 import { isUnderWay, needsLook, selectEntries } from './batch-slice';
-import { handOver, watchInbox } from './inbox';
+import { handOver, receiveLaunch, watchInbox } from './inbox';
 import { summarize } from './wording';
 
 /** Leaves whatever was open first, since its sheet or dialog would lie over the screen. */
@@ -23,6 +23,7 @@ export function ImportHost(): null {
   const isOnImport = usePathname() === '/import';
   useStayAwake(isBusy);
   useEffect(() => watchInbox(openImport), []);
+  useEffect(() => receiveLaunch(), []);
   useEffect(() => handovers.onDrop(handOver), []);
 
   const tellEnd = useEffectEvent(() => {

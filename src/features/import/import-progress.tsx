@@ -8,6 +8,7 @@ import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
 import { useAppSelector } from '@/store/hooks';
 
+import { hasProgress } from './batch-slice';
 import { STAGE_NAMES } from './wording';
 
 type Props = { /** Without one, a picker is still at work. */ fileName?: string; onCancel: () => void };
@@ -15,8 +16,7 @@ type Props = { /** Without one, a picker is still at work. */ fileName?: string;
 /** The progress of a single file. */
 export function ImportProgress({ fileName, onCancel }: Props): ReactElement {
   const turn = useAppSelector((state) => state.batch.turn);
-  const stage = turn?.stage ?? 'finishing';
-  const name = fileName === undefined ? 'Waiting for your file' : STAGE_NAMES[stage];
+  const name = fileName === undefined ? 'Waiting for your file' : STAGE_NAMES[turn?.stage ?? 'finishing'];
   return (
     <Card padding="$lg" gap="$lg">
       <XStack gap="$md" alignItems="center">
@@ -30,9 +30,7 @@ export function ImportProgress({ fileName, onCancel }: Props): ReactElement {
           </Text>
         </YStack>
       </XStack>
-      {turn && (stage === 'copying' || stage === 'restoring') && (
-        <ProgressBar label={name} fraction={turn.fraction} />
-      )}
+      {turn && hasProgress(turn) && <ProgressBar label={name} fraction={turn.fraction} />}
       <Button label="Cancel" look="plain" onPress={onCancel} />
     </Card>
   );

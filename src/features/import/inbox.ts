@@ -1,4 +1,6 @@
 /** Files that came by no picker of this run, on their way to the Import screen. */
+import { Linking } from 'react-native';
+
 import { showToast } from '@/components/ui/toast';
 import { logAs, logError } from '@/lib/log';
 import { handovers } from '@/lib/platform/files/handovers';
@@ -42,17 +44,24 @@ export function takeFromInbox(take: Taker): () => void {
 }
 
 /** For each address that the system gives the app. One that stands for files is no route: `null` stays put. */
-export async function receiveUrl({
-  path,
-  initial,
-}: {
-  path: string;
-  initial: boolean;
-}): Promise<string | null> {
-  const files = await handovers.filesAt(path, initial).catch(logAs('Taking a file from another app'));
-  if (files === null) return path;
-  if (files !== undefined && !(initial && files.length === 0)) handOver(files);
+export function receiveUrl({ path, initial }: { path: string; initial: boolean }): string | null {
+  if (!handovers.isHandover(path)) return path;
+  handovers.takeFiles(path, initial).then(
+    (files) => (initial && files.length === 0) || handOver(files),
+    (error) => {
+      logError('Taking a file from another app', error);
+      showToast('The file did not arrive. Pick it with Browse files.');
+    },
+  );
   return initial ? '/' : null;
+}
+
+/** On Android the router waits only 150 ms for the launch's address, and then starts without it. */
+export function receiveLaunch(): void {
+  Linking.getInitialURL().then(
+    (path) => path && receiveUrl({ path, initial: true }),
+    logAs('Asking for the launch’s address'),
+  );
 }
 
 /** At start-up: clears the pickers' leftovers, then goes on with videos picked while Android had closed the app. */

@@ -65,6 +65,18 @@ test.each([
   expect((await imported()).title).toBe(title);
 });
 
+test('a video whose name says nothing is called by its date', async () => {
+  const path = await singersFile('clip.mov', { output: '-metadata creation_time=2024-03-15T12:00:00Z' });
+  await pickVideo({ path, name: '42.mov' });
+  expect((await imported()).title).toMatch(/^Video .*1[456].*2024/);
+});
+
+test('several videos are imported in one go', async () => {
+  await pickVideo([{ path: await singersFile('One.mov') }, { path: await singersFile('Two.mp4') }]);
+  await screen.findByText('2 songs imported');
+  expect([savedProjects().map(({ title }) => title), leftovers()]).toEqual([['One', 'Two'], []]);
+});
+
 test('a video kept in iCloud is downloaded', async () => {
   await pickVideo({ path: await singersFile('clip.mov'), isInCloud: true });
   expect((await imported()).title).toBe('clip');
@@ -97,30 +109,32 @@ test('Cancel, once the video has been moved in, leaves nothing', async () => {
   await expectNoTrace();
 });
 
-(Platform.OS === 'ios' ? describe : describe.skip)('denied access', () => {
-  beforeEach(async () => {
-    picking.photoAccess = 'none';
-    await pickVideo({ path: await singersFile('clip.mp4') });
-    await screen.findByText('Photo access is off');
-  });
+// Android's picker needs no permission.
+if (Platform.OS === 'ios')
+  describe('denied access', () => {
+    beforeEach(async () => {
+      picking.photoAccess = 'none';
+      await pickVideo({ path: await singersFile('clip.mp4') });
+      await screen.findByText('Photo access is off');
+    });
 
-  test('opens no picker, links to the settings, and leaves the file browser working', async () => {
-    expect(picking.opened).toBe(0);
-    await press('Open settings');
-    expect(openSettings).toHaveBeenCalledTimes(1);
-    await press('Browse files');
-    expect((await imported()).title).toBe('clip');
-  });
+    test('opens no picker, links to the settings, and leaves the file browser working', async () => {
+      expect(picking.opened).toBe(0);
+      await press('Open settings');
+      expect(openSettings).toHaveBeenCalledTimes(1);
+      await press('Browse files');
+      expect((await imported()).title).toBe('clip');
+    });
 
-  test('is seen to be granted on return from the settings', async () => {
-    picking.photoAccess = 'all';
-    const [, onChange] = AppState.addEventListener.mock.calls.at(-1);
-    await act(async () => onChange('active'));
-    expect(screen.queryByText('Photo access is off')).toBeNull();
-    await press('Photo library');
-    expect((await imported()).title).toBe('clip');
+    test('is seen to be granted on return from the settings', async () => {
+      picking.photoAccess = 'all';
+      const [, onChange] = AppState.addEventListener.mock.calls.at(-1);
+      await act(async () => onChange('active'));
+      expect(screen.queryByText('Photo access is off')).toBeNull();
+      await press('Photo library');
+      expect((await imported()).title).toBe('clip');
+    });
   });
-});
 
 test('a video picked while the system had closed the app is imported at the next start', async () => {
   await writePreferences({ rightsAck: true });

@@ -78,7 +78,7 @@ export function Sources({ disabled, photoAccess, onChoose }: Props): ReactElemen
         <ActionRow
           icon="folder-open"
           label="Browse files"
-          detail="Songs, videos or a backup. Pick one or many"
+          detail="Songs, videos, lyrics or a backup"
           disabled={disabled}
           onPress={() => onChoose(FILE_BROWSER)}
         />

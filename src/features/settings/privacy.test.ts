@@ -67,7 +67,7 @@ describe('Android', () => {
       ['MAIN'],
       ['SEND', 'audio/*', 'video/*', 'application/zip'],
       ['SEND_MULTIPLE', 'audio/*', 'video/*'],
-      ['VIEW', 'content', 'audio/*', 'video/*', 'application/zip'],
+      ['VIEW', 'content', 'exp+karaoke-track-maker', 'audio/*', 'video/*', 'application/zip'],
       ['VIEW', 'karaoketrackmaker', 'exp+karaoke-track-maker'],
     ]);
   });

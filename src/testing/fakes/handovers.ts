@@ -23,8 +23,8 @@ export function sendUrl(url) {
   Linking.addEventListener.mock.calls.findLast(([type]) => type === 'url')[1]({ url });
 }
 
-/** Whether Android's launch intent is one that it has given before. */
-export const launch = { isRepeated: false };
+/** The address that the app was started with, and whether Android has given that intent before. */
+export const launch = { url: null, isRepeated: false };
 
 export const handoverModule = {
   async nameOf(uri) {

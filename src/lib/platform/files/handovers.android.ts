@@ -27,14 +27,16 @@ function takeShared(): string[] {
 }
 
 export const handovers: Handovers = {
-  async filesAt(url, isLaunch) {
-    if (!isProvided(url) && !SHARE_URL.test(url)) return null;
+  isHandover: (url) => isProvided(url) || SHARE_URL.test(url),
+
+  async takeFiles(url, isLaunch) {
     const { nameOf, claimLaunch } = requireNativeModule<HandoverModule>('Handover');
-    const uris = isProvided(url) ? [url] : takeShared();
     if (isLaunch && !claimLaunch()) return [];
+    const uris = isProvided(url) ? [url] : takeShared();
     // With no name, a file is judged by its content and titled by its tags.
     const names = await Promise.all(uris.map((uri) => nameOf(uri).catch(logAs('Asking for a file’s name'))));
     return uris.map((uri, index) => provided(uri, names[index] ?? 'Untitled'));
   },
+
   onDrop: () => () => {},
 };

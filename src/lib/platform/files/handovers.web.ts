@@ -44,7 +44,8 @@ function isForTheApp({ dataTransfer, target }: DragEvent): boolean {
 }
 
 export const handovers: Handovers = {
-  filesAt: async () => null,
+  isHandover: () => false,
+  takeFiles: async () => [],
 
   onDrop(listener) {
     const listening = new AbortController();

@@ -38,8 +38,10 @@ export type Pickers = {
 
 /** The ways in which other apps hand files over. */
 export type Handovers = {
-  /** The files for which the system gave the app this address, or `null` if it stands for none. */
-  filesAt(url: string, isLaunch: boolean): Promise<PickedFile[] | null>;
+  /** Whether an address that the system gives the app stands for files. */
+  isHandover(url: string): boolean;
+  /** Those files. A launch's address can be asked about again, and then gives none. */
+  takeFiles(url: string, isLaunch: boolean): Promise<PickedFile[]>;
   /** Listens for drops on the window until the result is called. A link gives no files. */
   onDrop(listener: (files: PickedFile[]) => void): () => void;
 };
