@@ -1,5 +1,5 @@
 import { canFit, fitOffset } from './fit';
-import { curveOf, curveOfWords, linesOf, randomOf, SEEDS, songOf } from './testing/songs';
+import { curveOf, curveOfWords, hymnOf, linesOf, randomOf, SEEDS, songOf } from './testing/songs';
 
 test.each([0.1, 0.3, 0.6])('with a leak of %f, a file up to 10 s out is put back within 0.1 s', (leak) => {
   for (const seed of SEEDS) {
@@ -10,6 +10,12 @@ test.each([0.1, 0.3, 0.6])('with a leak of %f, a file up to 10 s out is put back
       startMs: line.startMs + 160 * (random() - 0.5),
     }));
     expect(Math.abs((fitOffset(lines, curveOf(song, leak)) ?? 0) + lateMs)).toBeLessThan(100);
+  }
+});
+
+test('so is one whose lines all start on the same beat, where only a verse’s first and last tell the bar', () => {
+  for (const song of SEEDS.map((seed) => hymnOf(seed * 977))) {
+    expect(Math.abs((fitOffset(linesOf(song, 3000), curveOf(song, 0.2)) ?? 0) + 3000)).toBeLessThan(100);
   }
 });
 

@@ -52,6 +52,20 @@ function meanAndSpread(values: Float32Array): { mean: number; spread: number } {
   return { mean, spread: Math.sqrt(Math.max(0, squares / values.length - mean * mean)) };
 }
 
+/** The share of `starts`, which are in order, that fall on another when all are moved by `lag`. */
+function overlapOf(starts: readonly number[], lag: number, spread: number): number {
+  let [sum, next] = [0, 0];
+  for (const start of starts) {
+    while (starts[next] < start + lag) next++;
+    const apart = Math.min(
+      (starts[next] ?? Infinity) - start - lag,
+      start + lag - (starts[next - 1] ?? -Infinity),
+    );
+    sum += Math.exp(-0.25 * (apart / spread) ** 2);
+  }
+  return sum / starts.length;
+}
+
 function startsOf(lines: readonly Line[]): number[] {
   return [
     ...new Set(
@@ -77,12 +91,15 @@ export function fitOffset(lines: readonly Line[], curve: VoiceCurve, offsetMs = 
   const reach = Math.ceil(MAX_OFFSET_MS / frameMs);
   const scores = blurred(shiftScores(evidence, starts, -reach, reach), SCATTER_MS / frameMs);
   const best = indexOfMost(scores);
-  const others = scores.filter((_, at) => Math.abs(at - best) * frameMs > PEAK_MS);
   const { mean, spread } = meanAndSpread(evidence);
   const error = spread / Math.sqrt(starts.length);
-  const isSure =
-    scores[best] - mean > LEAST_HEIGHT * error &&
-    scores[best] - others[indexOfMost(others)] > LEAST_LEAD * error;
+  // Lines on a steady grid hit the same entries a few bars away, so chance parts those two scores by less.
+  function isRival(score: number, at: number): boolean {
+    const lead = (scores[best] - score) / error;
+    if (lead > LEAST_LEAD || Math.abs(at - best) * frameMs <= PEAK_MS) return false;
+    return lead <= LEAST_LEAD * Math.sqrt(1 - overlapOf(starts, at - best, SCATTER_MS / frameMs));
+  }
+  const isSure = scores[best] - mean > LEAST_HEIGHT * error && !scores.some(isRival);
   if (!isSure) return null;
 
   const bestMs = clamp(Math.round(((best - reach) * frameMs) / 10) * 10 || 0, -MAX_OFFSET_MS, MAX_OFFSET_MS);

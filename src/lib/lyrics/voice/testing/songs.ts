@@ -51,6 +51,27 @@ export function songOf(seed: number, seconds = 180): Song {
   return { lines, durationMs: seconds * 1000 };
 }
 
+/** A short song whose lines all start on the same beat of every second bar, in verses of four to eight. */
+export function hymnOf(seed: number): Song {
+  const random = randomOf(seed);
+  const barsMs = BEAT_MS * pick([6, 8, 9], random);
+  const lines: TimedWord[][] = [];
+  let ms = 3 * barsMs;
+  for (let verse = 0; verse < 3; verse++, ms += barsMs * pick([0, 1, 3], random)) {
+    for (let left = pick([4, 6, 8], random); left > 0; left--, ms += barsMs) {
+      const [firstMs, wordMs] = [ms + 100 * random(), ((0.6 + 0.35 * random()) * barsMs) / 6];
+      lines.push(
+        Array.from({ length: 6 }, (_, at) => ({
+          text: pick(VOCABULARY, random),
+          startMs: Math.round(firstMs + at * wordMs),
+          endMs: Math.round(firstMs + (at + 1) * wordMs),
+        })),
+      );
+    }
+  }
+  return { lines, durationMs: ms + 3 * barsMs };
+}
+
 /** Lines of "ooh" and "ah", each sound held for a half beat to two bars, with a breath after some. */
 export function vocaliseOf(seed: number, seconds = 180): Song {
   const random = randomOf(seed);
