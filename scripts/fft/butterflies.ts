@@ -4,6 +4,10 @@
 export type Term = string;
 export type Complex = { re: Term; im: Term };
 
+/** An input that is known to be nothing, and so costs nothing. */
+export const ZERO: Complex = { re: '0', im: '0' };
+
+const isZero = ({ re, im }: Complex): boolean => re === '0' && im === '0';
 const isNegated = (term: Term): boolean => term.startsWith('-');
 export const negated = (term: Term): Term => (isNegated(term) ? term.slice(1) : `-${term}`);
 export const sum = (a: Term, b: Term): string =>
@@ -22,12 +26,30 @@ export class Statements {
     return names;
   }
 
+  /** Takes out the locals that nothing reads. */
+  dropUnread(): void {
+    const read = new Set<string>();
+    const kept = this.lines
+      .splice(0)
+      .reverse()
+      .flatMap((line) => {
+        const declared = /^const (.*);$/.exec(line)?.[1].split(', ');
+        const needed = declared?.filter((local) => read.has(local.split(' ')[0]));
+        const text = needed ? `const ${needed.join(', ')};` : line;
+        for (const [name] of text.matchAll(/v\d+/g)) read.add(name);
+        return needed?.length === 0 ? [] : [text];
+      });
+    this.lines.push(...kept.reverse());
+  }
+
   complex(reExpression: string, imExpression: string): Complex {
     const [re, im] = this.declare(reExpression, imExpression);
     return { re, im };
   }
 
   butterfly(a: Complex, b: Complex): [Complex, Complex] {
+    if (isZero(b)) return [a, a];
+    if (isZero(a)) return [b, { re: negated(b.re), im: negated(b.im) }];
     const [re, im, differenceRe, differenceIm] = this.declare(
       sum(a.re, b.re),
       sum(a.im, b.im),
@@ -43,7 +65,7 @@ export class Statements {
   /** Turns `value` clockwise by a fraction of a circle. */
   turned(value: Complex, turns: number): Complex {
     const { re, im } = value;
-    if (turns === 0) return value;
+    if (turns === 0 || isZero(value)) return value;
     if (turns >= 1 / 4) return this.turned({ re: im, im: negated(re) }, turns - 1 / 4);
     const [cos, sin] = [Math.cos(2 * Math.PI * turns), Math.sin(2 * Math.PI * turns)];
     if (turns === 1 / 8) {

@@ -5,12 +5,13 @@
  * share their samples, window and turns. Masking and overlapping ride on the passes, and `pair-transform.ts` puts
  * them together.
  */
-import { type Complex, negated, Statements, sum, type Term } from './butterflies';
+import { FINE_BINS } from '@/lib/dsp/spectrum';
+
+import { type Complex, negated, Statements, sum, type Term, ZERO } from './butterflies';
 import { conjugate, realInverse, realTransform, sumAndDifference } from './real';
 
 const ROWS = 32;
 const HALF = ROWS / 2;
-const COLUMN_COUNTS = [16, 32, 64];
 /** The two frames of the sum, and those of the difference. */
 const TABLES = [
   ['sum0', 'sum1'],
@@ -21,6 +22,7 @@ const range = (count: number): number[] => Array.from({ length: count }, (_, ind
 const times = (term: Term, factor: string): Term => `${term} * ${factor}`;
 
 function pass(comment: string, head: string, setUp: string, loop: string, body: Statements): string {
+  body.dropUnread();
   const statements = body.lines.map((line) => `    ${line}`);
   const lines = [
     `/** ${comment} */`,
@@ -109,47 +111,58 @@ function columnsForward(): string {
   );
 }
 
+/** Whether a column's bins, or their mirrors, are past the fine ones. */
+const isCoarse = (column: number, columns: number): boolean =>
+  ROWS * Math.min(column, columns - 1 - column) >= FINE_BINS;
+
 /** Moves `at` to a column's bin. Past the middle that is the mirror of it, which holds the conjugate. */
-function binAt(column: number, columns: number): string {
-  if (column === 0) return 'at = row';
-  if (column === columns / 2) return `at = ${(ROWS * columns) / 2} - row`;
-  return `at ${column < columns / 2 ? '+' : '-'}= ${ROWS}`;
+function binAt(column: number, columns: number, isFirstOfHalf: boolean): string {
+  if (column < columns / 2) return isFirstOfHalf ? 'at = row' : `at += ${ROWS}`;
+  return isFirstOfHalf ? `at = ${ROWS * (columns - column)} - row` : `at -= ${ROWS}`;
 }
 
 const asStored = (value: Complex, column: number, columns: number): Complex =>
   column < columns / 2 ? value : conjugate(value);
 
-function rowsForward(columns: number): string {
+/** The columns that a row pass works on, each with the way to its bin. */
+function binsOf(columns: number, only: '' | 'Fine'): [column: number, at: string][] {
+  const kept = range(columns).filter((column) => !only || !isCoarse(column, columns));
+  return kept.map((column, i) => [column, binAt(column, columns, i % (kept.length / 2) === 0)]);
+}
+
+function rowsForward(columns: number, only: '' | 'Fine' = ''): string {
   const body = new Statements();
   const cells = range(columns).map(() => body.complex('+tableRe[++cell]', '+tableIm[cell]'));
-  body
-    .transform(columns, (column) => cells[column])
-    .forEach((value, column) => {
-      const { re, im } = asStored(value, column, columns);
-      body.lines.push(`re[${binAt(column, columns)}] = ${re}; im[at] = ${im};`);
-    });
+  const output = body.transform(columns, (column) => cells[column]);
+  for (const [column, at] of binsOf(columns, only)) {
+    const { re, im } = asStored(output[column], column, columns);
+    body.lines.push(`re[${at}] = ${re}; im[at] = ${im};`);
+  }
   return pass(
-    'Transforms the rows into a spectrum.',
-    `rowsForward${columns}(${ROW_HEAD})`,
+    `Transforms the rows into a spectrum${only && "'s fine bins"}.`,
+    `rowsForward${columns}${only}(${ROW_HEAD})`,
     'let at = 0, cell = -1;',
     EACH_ROW,
     body,
   );
 }
 
-function rowsInverse(columns: number): string {
+function rowsInverse(columns: number, only: '' | 'Fine' = ''): string {
   const body = new Statements();
-  const bins = range(columns).map((column) => {
-    const [gain] = body.declare(`+gains[${binAt(column, columns)}] * shares[bands[at]]`);
-    return asStored(body.complex(`${gain} * re[at]`, `${gain} * im[at]`), column, columns);
-  });
+  const bins = range(columns).map(() => ZERO);
+  const kept = binsOf(columns, only);
+  for (const [column, at] of kept) {
+    const [gain] = body.declare(`gains[${at}] * ${isCoarse(column, columns) ? 'top' : '+shares[bands[at]]'}`);
+    bins[column] = asStored(body.complex(`${gain} * re[at]`, `${gain} * im[at]`), column, columns);
+  }
   body
     .inverse(columns, (column) => bins[column])
     .forEach(({ re, im }) => body.lines.push(`tableRe[++cell] = ${re}; tableIm[cell] = ${im};`));
+  const hasCoarse = kept.some(([column]) => isCoarse(column, columns));
   return pass(
-    "Scales each bin of a spectrum by its gain and its band's share, and transforms it back into rows.",
-    `rowsInverse${columns}(${ROW_HEAD}, { gains, bands }: BinMap, shares: Float32Array)`,
-    'let at = 0, cell = -1;',
+    `Scales each ${only && 'fine '}bin of a spectrum by its gain and its band's share, and transforms it back into rows.`,
+    `rowsInverse${columns}${only}(${ROW_HEAD}, { gains, bands }: BinMap, shares: Float32Array)`,
+    `let at = 0, cell = -1;${hasCoarse ? ` const top = +shares[bands[${FINE_BINS}]];` : ''}`,
     EACH_ROW,
     body,
   );
@@ -195,8 +208,7 @@ export function fftPassesSource(): string {
     '// Written by scripts/fft/passes.ts. Do not edit: run `npm run generate:fft`.',
     "import type { BinMap, Spectrum, Table, Tables } from '@/lib/dsp/spectrum';\n",
     columnsForward(),
-    ...COLUMN_COUNTS.map(rowsForward),
-    ...COLUMN_COUNTS.map(rowsInverse),
+    ...[rowsForward, rowsInverse].flatMap((rows) => [rows(16), rows(32), rows(64), rows(64, 'Fine')]),
     columnsInverse(),
   ].join('\n');
 }

@@ -96,7 +96,7 @@ function localLayer(): string {
   const width = BANDS / groups;
   const products = (pair: number): string => each(CUES, (cue) => `x${cue} * first${cue}_${pair}`).join(' + ');
   const take = (value: string, unit: number): string =>
-    `y = ${rounded(value)}; if (y > 0) { local[at + ${unit}] = y; total${unit} += y; ` +
+    `y = ${value}; if (y > 0) { y = ${rounded('y')}; local[at + ${unit}] = y; total${unit} += y; ` +
     `${line(EVIDENCE / 2, (pair) => `said${pair} += y * second${unit}_${pair};`)} }`;
   return kernel(
     "Each band's cues to its `local` values and its evidence. `summary` gets the values' means over groups of bands.",

@@ -1,6 +1,7 @@
 import { PairTransform } from './pair-transform';
-import { emptySpectra } from './spectrum';
-import { matchDb, noise, samplesOf } from './testing/signals';
+import { emptySpectra, FINE_BINS } from './spectrum';
+import { matchDb, mixOf, noise, samplesOf, tone } from './testing/signals';
+import { centred } from './testing/song';
 
 function plainDft(samples) {
   const size = samples.length;
@@ -35,12 +36,13 @@ describe.each([
     });
     const wanted = plainDft(windowed);
     const { re, im } = new PairTransform(size, isInverted).forward(sound, emptySpectra(size))[frame][part];
-    expect(matchDb(wanted.re, re)).toBeGreaterThan(140);
-    expect(matchDb(wanted.im, im)).toBeGreaterThan(140);
+    const bins = part === 'side' ? FINE_BINS + 1 : Infinity;
+    expect(matchDb(wanted.re.slice(0, bins), re)).toBeGreaterThan(140);
+    expect(matchDb(wanted.im.slice(0, bins), im)).toBeGreaterThan(140);
   });
 
   test.each([
-    [1, 1],
+    [1, size / 2 > FINE_BINS ? 0 : 1],
     [0.5, 0],
   ])('once the overlap is primed, it gives back %f of M and %f of S', (ofMid, ofSide) => {
     const transform = new PairTransform(size, isInverted);
@@ -60,4 +62,25 @@ describe.each([
     });
     expect(matchDb(wanted, output)).toBeGreaterThan(135);
   });
+});
+
+test('at size 2048, S comes back below its last fine bin, and not above', () => {
+  const transform = new PairTransform(2048);
+  const gains = new Float64Array(1025).fill(1 / 2 / 2048);
+  const synthesize = transform.synthesis({ gains, bands: new Uint8Array(1025) });
+  const shares = { mid: Float32Array.of(1), side: Float32Array.of(1) };
+  const kept = mixOf(...[100, 3333, 7000, 10_000].map((hz) => [centred(tone(6000, hz, 0.2)), 1])).left;
+  const side = tone(6000, 13_000, 0.2).map((sample, i) => sample + kept[i]);
+  const output = new Float32Array(4096);
+  for (const start of [0, 2048]) {
+    const left = side.subarray(start);
+    const spectra = transform.forward({ left, right: left.map((sample) => -sample) }, emptySpectra(2048));
+    synthesize(spectra, [shares, shares], { left: output, right: output.subarray(1) });
+  }
+  expect(
+    matchDb(
+      kept.subarray(2048, 4096),
+      output.filter((_, i) => i % 2 === 0),
+    ),
+  ).toBeGreaterThan(75);
 });

@@ -3,10 +3,15 @@ import type { BinMap, PairSpectra, Table, Tables } from '@/lib/dsp/spectrum';
 import type { Stereo } from '@/lib/pcm';
 
 const ROWS = 32;
+const ROWS_OF_16 = { forward: passes.rowsForward16, inverse: passes.rowsInverse16 };
+const ROWS_OF_32 = { forward: passes.rowsForward32, inverse: passes.rowsInverse32 };
 const ROW_PASSES = {
-  512: { forward: passes.rowsForward16, inverse: passes.rowsInverse16 },
-  1024: { forward: passes.rowsForward32, inverse: passes.rowsInverse32 },
-  2048: { forward: passes.rowsForward64, inverse: passes.rowsInverse64 },
+  512: { mid: ROWS_OF_16, side: ROWS_OF_16 },
+  1024: { mid: ROWS_OF_32, side: ROWS_OF_32 },
+  2048: {
+    mid: { forward: passes.rowsForward64, inverse: passes.rowsInverse64 },
+    side: { forward: passes.rowsForward64Fine, inverse: passes.rowsInverse64Fine },
+  },
 };
 
 export type FrameSize = keyof typeof ROW_PASSES;
@@ -64,23 +69,23 @@ export class PairTransform {
 
   /** Takes 1.5 × `size` frames of `sound`. */
   forward({ left, right }: Stereo, target: PairSpectra): PairSpectra {
-    const { forward } = ROW_PASSES[this.size];
+    const rows = ROW_PASSES[this.size];
     passes.columnsForward(left, right, this.sums, this.differences, this.seeds);
     target.forEach(({ mid, side }, frame) => {
-      forward(this.mid[frame], mid);
-      forward(this.side[frame], side);
+      rows.mid.forward(this.mid[frame], mid);
+      rows.side.forward(this.side[frame], side);
     });
     return target;
   }
 
   /** The way back, for one run of blocks. */
   synthesis(map: BinMap): Synthesis {
-    const { inverse } = ROW_PASSES[this.size];
+    const rows = ROW_PASSES[this.size];
     const [sumTail, differenceTail] = [0, 1].map(() => new Float64Array(this.size / 2));
     return (spectra, shares, { left, right }) => {
       spectra.forEach(({ mid, side }, frame) => {
-        inverse(this.mid[frame], mid, map, shares[frame].mid);
-        inverse(this.side[frame], side, map, shares[frame].side);
+        rows.mid.inverse(this.mid[frame], mid, map, shares[frame].mid);
+        rows.side.inverse(this.side[frame], side, map, shares[frame].side);
       });
       passes.columnsInverse(left, right, this.sums, this.differences, this.seeds, sumTail, differenceTail);
     };

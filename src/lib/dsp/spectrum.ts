@@ -1,3 +1,9 @@
+/**
+ * The bins that the voice model hears, which reach 11 kHz at 44.1 kHz. Above them M takes the top band's
+ * share, and S is neither worked out nor taken.
+ */
+export const FINE_BINS = 512;
+
 /** One frame's bins, from 0 Hz to the Nyquist frequency. */
 export type Spectrum = { readonly re: Float32Array; readonly im: Float32Array };
 
