@@ -23,8 +23,7 @@ export function useLyrics(projectId: string): { lines: readonly LyricLine[]; off
   useEffect(() => {
     if (hasFailed) showToast(LOAD_FAILED);
   }, [hasFailed]);
-  return useMemo(
-    () => lyrics && { lines: lyrics.lines.filter(hasWords), offsetMs: lyrics.offsetMs },
-    [lyrics],
-  );
+  const { lines: all, offsetMs = 0 } = lyrics ?? {};
+  const lines = useMemo(() => all?.filter(hasWords), [all]);
+  return useMemo(() => lines && { lines, offsetMs }, [lines, offsetMs]);
 }

@@ -1,8 +1,11 @@
+import { sungLines } from '@/lib/lyrics/voice/sung-lines';
+
 import { cueAt, cueLyrics } from './cues';
 
 const line = (text, startMs = null, endMs = null) => ({ text, startMs, endMs });
 
-const cue = (lines, ms, offsetMs = 0) => cueAt(cueLyrics(lines, offsetMs).cues, ms);
+const cued = (lines, offsetMs = 0) => cueLyrics(lines, sungLines(lines, offsetMs));
+const cue = (lines, ms, offsetMs = 0) => cueAt(cued(lines, offsetMs).cues, ms);
 
 function shown(...moment) {
   const { current, next } = cue(...moment).value;
@@ -44,12 +47,12 @@ test('lines that start together are shown together, and untimed ones among what 
 });
 
 test('the sheet has a row for each line and each rest', () => {
-  expect(cueLyrics(SONG, 0).rows.map(({ text, kind }) => text ?? kind)).toEqual(
+  expect(cued(SONG).rows.map(({ text, kind }) => text ?? kind)).toEqual(
     'rest one two rest three rest'.split(' '),
   );
 });
 
 test('lyrics with no times are rows alone', () => {
-  expect(cueLyrics([line('loose')], 0)).toMatchObject({ isTimed: false, rows: [{ kind: 'untimed' }] });
+  expect(cued([line('loose')])).toMatchObject({ isTimed: false, rows: [{ kind: 'untimed' }] });
   expect(shown([], 0)).toEqual(['', '']);
 });

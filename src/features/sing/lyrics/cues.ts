@@ -1,7 +1,6 @@
 import type { Span } from '@/domain/playback/use-transport';
 import { isTimed, type Line } from '@/lib/lyrics/line';
-import type { VoiceCurve } from '@/lib/lyrics/voice/curve';
-import { sungLines, type SungLine } from '@/lib/lyrics/voice/sung-lines';
+import type { SungLine } from '@/lib/lyrics/voice/sung-lines';
 
 /** By `overMs` its singing has surely stopped, also where its end is only estimated. */
 export type SungRow = SungLine & { kind: 'sung'; index: number; overMs: number };
@@ -57,9 +56,9 @@ function stepsOf(lines: readonly Line[], sung: readonly SungLine[]): Step[] {
   return steps;
 }
 
-/** The whole song's rows and cues, in order. */
-export function cueLyrics(lines: readonly Line[], offsetMs: number, curve?: VoiceCurve): CuedLyrics {
-  const steps = stepsOf(lines, sungLines(lines, offsetMs, curve));
+/** The whole song's rows and cues, in order. `sung` is what `sungLines` makes of `lines`. */
+export function cueLyrics(lines: readonly Line[], sung: readonly SungLine[]): CuedLyrics {
+  const steps = stepsOf(lines, sung);
   const hasTimes = steps.length > 1;
   const rows: Row[] = [];
   const cues: Cue[] = [];

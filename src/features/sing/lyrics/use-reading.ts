@@ -1,5 +1,5 @@
 import { useIsFocused } from 'expo-router';
-import { useMemo, useState } from 'react';
+import { useState } from 'react';
 
 import { useLyrics } from '@/domain/lyrics/use-lyrics';
 import { useVoiceTiming } from '@/domain/lyrics/use-voice-timing';
@@ -7,7 +7,8 @@ import type { Mixing } from '@/domain/mix/use-mix';
 import type { Loop, Transport } from '@/domain/playback/transport';
 import type { Project } from '@/domain/projects/project';
 
-import { cueLyrics, type CuedLyrics } from './cues';
+import type { CuedLyrics } from './cues';
+import { useCuedLyrics } from './use-cued-lyrics';
 import { loopOf } from '../loop/loop';
 import { useLineTaps, type LineTaps } from '../loop/use-line-taps';
 
@@ -34,10 +35,7 @@ type Options = { project: Project; mixing: Mixing; transport: Transport | null; 
 export function useReading({ project, mixing, transport, showsPicture }: Options): Reading {
   const written = useSeenInFront(useLyrics(project.id));
   const curve = useVoiceTiming(project);
-  const lyrics = useMemo(
-    () => written && cueLyrics(written.lines, written.offsetMs, curve),
-    [written, curve],
-  );
+  const lyrics = useCuedLyrics(written, curve);
   const loop = loopOf(mixing.mix);
   const taps = useLineTaps(transport, loop, mixing.change);
   const [wantsSheet, setWantsSheet] = useState(false);

@@ -96,3 +96,13 @@ export function sungLines<T extends Line>(
     };
   });
 }
+
+/** The same lines, with every time `byMs` later. */
+export function shiftLines(lines: readonly SungLine[], byMs: number): readonly SungLine[] {
+  const shifted = <T extends SungLine | SungWord>(span: T): T => ({
+    ...span,
+    startMs: span.startMs + byMs,
+    endMs: span.endMs + byMs,
+  });
+  return byMs === 0 ? lines : lines.map((line) => ({ ...shifted(line), words: line.words.map(shifted) }));
+}
