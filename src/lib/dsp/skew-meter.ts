@@ -19,6 +19,8 @@ const LEAST_ADVANTAGE = 1.2;
 const CENTRED = 0.9;
 /** Where a skew would turn the centre out of phase, chance alone leaves up to this share of the power centred. */
 const MOST_CENTRED_SHARE = 0.05;
+/** Spectra this alike throughout are of one held note, whose sides may differ in phase by design. Noise gives 0.8. */
+const STEADY = 0.95;
 
 function floorsUnder(power: Float64Array, least: number): Float64Array {
   const floors = new Float64Array(power.length).fill(least);
@@ -44,6 +46,7 @@ export class SkewMeter {
   /** For each bin, the sum of its shares of a frame's power, and the part of that which was centred. */
   private readonly sumPower: Float64Array;
   private readonly sumCentred: Float64Array;
+  private sumSquaredShares = 0;
   private count = 0;
 
   constructor(private readonly sampleRate: number) {
@@ -83,6 +86,7 @@ export class SkewMeter {
       sumRe[i] += crossRe[i] * scale;
       sumIm[i] += crossIm[i] * scale;
       sumPower[i] += share;
+      this.sumSquaredShares += share * share;
       if (crossRe[i] * scale > CENTRED) sumCentred[i] += share;
     }
     this.count++;
@@ -90,6 +94,7 @@ export class SkewMeter {
 
   /** No skew, unless one fits clearly better. */
   read(): Skew {
+    if (this.isSteady()) return NO_SKEW;
     const asItIs = this.agreement(0)[0];
     const { sumRe, sumIm, count } = this;
     const least = Math.max(
@@ -112,6 +117,11 @@ export class SkewMeter {
       });
     }
     return this.hasCentreDespite(best) ? NO_SKEW : best;
+  }
+
+  private isSteady(): boolean {
+    const squaredSums = this.sumPower.reduce((sum, share) => sum + share * share, 0);
+    return squaredSums >= STEADY * this.count * this.sumSquaredShares;
   }
 
   /** A true skew moves everything. Spaced microphones or a widener move only the band, and leave the voice centred. */

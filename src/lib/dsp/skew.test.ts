@@ -59,6 +59,13 @@ describe('an ordinary song is left as it is', () => {
       expect(await skewOf(sides)).toEqual(NO_SKEW);
     }));
 
+  test('when it is one held note, which stays stereo however its sides are shifted', () =>
+    check(9, 15, fc.integer({ min: 300, max: 480 }), fc.integer({ min: 8, max: 44 }), async (hz, lag) => {
+      const sawtooth = samplesOf(44_100, (i) => (((hz * i) / 44_100) % 1) - 0.5);
+      const pcm = pcmOf({ left: sawtooth.subarray(lag), right: sawtooth.subarray(0, -lag) });
+      expect(await judgeSides(pcm, createJob())).toEqual({ image: 'stereo', skew: NO_SKEW });
+    }));
+
   test('when it is a few pure tones', () => {
     const anyHz = fc.integer({ min: 200, max: 6000 });
     return check(5, 25, anyHz, anyHz, async (centreHz, sideHz) => {
