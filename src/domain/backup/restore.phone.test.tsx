@@ -4,9 +4,11 @@ import fs from 'node:fs';
 
 import { readLyrics } from '@/domain/lyrics/lyrics-queries';
 import { writePreferences } from '@/domain/preferences/preferences';
+import { files } from '@/lib/platform/files/files';
 import { launchApp, openImport, press, savedProjects } from '@/testing/app';
 import { disk } from '@/testing/fakes/disk';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
+import { openWithUrl, sendUrl } from '@/testing/fakes/handovers';
 import { picking } from '@/testing/fakes/pickers';
 import { holdWrite } from '@/testing/hold-write';
 import { singersFile } from '@/testing/media';
@@ -105,6 +107,16 @@ test('a damaged song is named and the others restored, and a full disk leaves on
   expect(savedProjects().map(({ title }) => title)).toEqual(['Whole']);
 });
 
+test('an error that nobody foresaw in one song stops no other', async () => {
+  await makeSong('Kept', { isCreated: false });
+  await makeSong('Unlucky', { isCreated: false });
+  const { bytes } = await backUp();
+  await newPhone();
+  jest.spyOn(files, 'move').mockRejectedValueOnce(new Error('Input/output error'));
+  await restore(bytes, /^1 song restored. 1 song not restored. “Unlucky”: It could not be read/);
+  await restore(bytes, '1 song restored. 1 song was already here and left alone.');
+});
+
 test('a song that has lost its source is left out of a backup, and comes back from an earlier one', async () => {
   await makeSong('Lost', { isCreated: false });
   await makeSong('Kept', { isCreated: false });
@@ -113,6 +125,19 @@ test('a song that has lost its source is left out of a backup, and comes back fr
   await backUp();
   await screen.findByText('Left out: 1 song whose file is no longer on the device.');
   await restore(bytes, '1 song restored. 1 song was already here and left alone.');
+});
+
+test('a backup from another app asks nothing, even at the save limit', async () => {
+  await makeSong('Song', { isCreated: false });
+  const { bytes } = await backUp();
+  await newPhone();
+  const path = await singersFile('Backup.zip', bytes);
+  await writePreferences({ rightsAck: true });
+  for (let count = 0; count < 5; count++) await seedProject({});
+  await launchApp();
+  sendUrl(openWithUrl({ path, name: 'Backup.zip' }));
+  await screen.findByText('1 song restored.');
+  expect(savedProjects()).toHaveLength(6);
 });
 
 test('Cancel leaves only whole songs, and going back does not stop a restore', async () => {

@@ -10,7 +10,8 @@ import { discardFiles, selectProjects } from '@/domain/projects/projects-slice';
 import { StorageFull, type ByteSource } from '@/lib/bytes';
 import { saveSettings } from '@/lib/db/rows';
 import { countOf } from '@/lib/format';
-import { partOf, partsOf, type Job } from '@/lib/job';
+import { Cancelled, partOf, partsOf, type Job } from '@/lib/job';
+import { logError } from '@/lib/log';
 import { TEMP_FOLDER } from '@/lib/platform/files/app-files';
 import { files } from '@/lib/platform/files/files';
 import type { PickedFile } from '@/lib/platform/files/picked-file';
@@ -23,6 +24,7 @@ import { withSources } from './sources';
 /** How much of a song's progress is its unpacking. The rest is the import's. */
 const UNPACKED = 0.8;
 const MOST_NAMED = 3;
+const UNREAD = 'It could not be read. Pick the backup again to retry it.';
 const NO_ROOM =
   'Not enough storage. Free some space, then pick the backup again: it goes on where it stopped.';
 
@@ -88,7 +90,7 @@ function summarize({ restored, present, refusals }: Tally, closing?: string): st
 }
 
 /**
- * Gives a summary for the singer. One song that is refused stops no other. A cancel or a full disk
+ * Gives a summary for the singer. One song that fails stops no other. A cancel or a full disk
  * (`NotStored`) stops the rest, and leaves whole songs. A backup of which nothing can be used is a `Refusal`.
  */
 export function restoreBackup(file: ByteSource, job: Job): AppThunk<Promise<string>> {
@@ -111,9 +113,12 @@ export function restoreBackup(file: ByteSource, job: Job): AppThunk<Promise<stri
         await dispatch(restoreSong(one, queuedAt, steps[index])).then(
           () => tally.restored++,
           (cause: unknown) => {
-            if (cause instanceof Refusal) return tally.refusals.push(`“${one.song.title}”: ${cause.message}`);
-            const isFull = cause instanceof StorageFull || cause instanceof NotStored;
-            throw isFull ? new NotStored(summarize(tally, NO_ROOM), { cause }) : cause;
+            if (cause instanceof Cancelled) throw cause;
+            if (cause instanceof StorageFull || cause instanceof NotStored) {
+              throw new NotStored(summarize(tally, NO_ROOM), { cause });
+            }
+            logError('Restoring a song', cause);
+            tally.refusals.push(`“${one.song.title}”: ${cause instanceof Refusal ? cause.message : UNREAD}`);
           },
         );
       }

@@ -14,8 +14,8 @@ export function contentsOf(db: Database, readFile: (path: string) => Uint8Array)
       rows(`SELECT * FROM ${table} WHERE projectId = ? ORDER BY "${order}"`, String(id)).map(
         ({ id: _line, projectId: _project, ...row }) => row,
       );
-    // The rendered mix is made when the song is sung.
-    const assets = own('assets').filter(({ kind }) => kind !== 'mix');
+    // These two are made from the rest when a screen first needs them.
+    const assets = own('assets').filter(({ kind }) => kind !== 'mix' && kind !== 'voiceCurve');
     return {
       ...project,
       files: Object.fromEntries(assets.map(({ kind, path }) => [kind, hashOf(String(path))])),
