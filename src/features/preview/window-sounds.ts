@@ -2,7 +2,7 @@ import type { PreviewSettings } from '@/domain/analysis/analysis-slice';
 import { originalGain, plainGain } from '@/domain/mix/levels';
 import type { Render, Sound } from '@/domain/playback/clip';
 import { abortedWhen } from '@/lib/aborted-when';
-import { createJob } from '@/lib/job';
+import { createJob, type Job } from '@/lib/job';
 import type { PcmSource } from '@/lib/pcm';
 import { files } from '@/lib/platform/files/files';
 import { pause } from '@/lib/platform/ui/pause';
@@ -45,12 +45,14 @@ export function windowSounds(
   return (settings, heard) => {
     const startMs = (wantedStartMs = settings.previewStartMs);
     const stemsName = Object.values(settings).join('_');
+    const stem = async (window: PreviewWindow, job: Job): Promise<Uint8Array> => {
+      const stems = await lastStems(stemsName, () => window.render(settings, job));
+      loudnessGains.set(stemsName, (lastLoudnessGain = stems.loudnessGain));
+      return heard === 'guide' ? stems.guide(job) : stems.accompaniment;
+    };
     const write: Render['write'] = async (_, path, job) => {
       const window = await lastWindow(`${startMs}`, () => decode(startMs));
-      const stems =
-        heard === 'original' ? null : await lastStems(stemsName, () => window.render(settings, job));
-      const bytes = stems?.[heard === 'guide' ? 'guide' : 'accompaniment'] ?? window.original();
-      if (stems) loudnessGains.set(stemsName, (lastLoudnessGain = stems.loudnessGain));
+      const bytes = await (heard === 'original' ? window.original(job) : stem(window, job));
       await files.write(path, (append) => append(bytes));
     };
     return {

@@ -124,9 +124,16 @@ async function lookForSkew(pcm: PcmSource, job: Job): Promise<Look> {
   return { ...last, isDoubtful: false };
 }
 
-/** The skew that `judgeSides` gives, without the reading that only the image needs. */
-export async function findSkew(pcm: PcmSource, job: Job): Promise<Skew> {
-  return pcm.channels === 1 ? NO_SKEW : (await lookForSkew(pcm, job)).skew;
+/** The skew that `judgeSides` gives. Nothing is read if `excerpt`, a stretch of the song, is plainly in step. */
+export async function findSkew(pcm: PcmSource, excerpt: Stereo, job: Job): Promise<Skew> {
+  if (pcm.channels === 1) return NO_SKEW;
+  const meter = new SkewMeter(pcm.sampleRate);
+  const step = Math.max(meter.frames, Math.floor(excerpt.left.length / FIRST_PROBES));
+  for (let at = 0; at + meter.frames <= excerpt.left.length; at += step) {
+    meter.add({ left: excerpt.left.subarray(at), right: excerpt.right.subarray(at) });
+    await job.checkpoint();
+  }
+  return meter.isInStep() ? NO_SKEW : (await lookForSkew(pcm, job)).skew;
 }
 
 /** A quick estimate from stretches spread over the song. It reads more of them when it is in doubt. */

@@ -1,5 +1,5 @@
 import { frameSizeAt, PairTransform } from '@/lib/dsp/pair-transform';
-import { longestLag, NO_SKEW, type Skew } from '@/lib/dsp/skew';
+import { isSkewed, longestLag, NO_SKEW, type Skew } from '@/lib/dsp/skew';
 import { emptySpectra, type PairSpectra } from '@/lib/dsp/spectrum';
 import type { Stereo } from '@/lib/pcm';
 
@@ -117,6 +117,11 @@ export class SkewMeter {
       });
     }
     return this.hasCentreDespite(best) ? NO_SKEW : best;
+  }
+
+  /** Whether the sides show that they agree as they are, which silence and unrelated sides do not. */
+  isInStep(): boolean {
+    return this.agreement(0)[0] > LEAST_AGREEMENT && !isSkewed(this.read());
   }
 
   private isSteady(): boolean {

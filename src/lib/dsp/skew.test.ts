@@ -7,7 +7,16 @@ import { findSkew, judgeMono, judgeSides } from './mono';
 import { longestLag, NO_SKEW } from './skew';
 import { recordOf } from './testing/record';
 import { anySettings, BOTH_METHODS } from './testing/settings';
-import { largestDifference, matchDb, mixOf, noise, pcmOf, samplesOf, tone } from './testing/signals';
+import {
+  countingFrames,
+  largestDifference,
+  matchDb,
+  mixOf,
+  noise,
+  pcmOf,
+  samplesOf,
+  tone,
+} from './testing/signals';
 import { centred } from './testing/song';
 
 const RATES = [8000, 22_050, 44_100, 48_000];
@@ -31,7 +40,8 @@ const skewed = ({ left, right }, { isInverted, lag }) => ({
   left: delayed(left, Math.max(0, -lag)),
   right: delayed(right, Math.max(0, lag), isInverted ? -1 : 1),
 });
-const skewOf = (sound, sampleRate = 44_100) => findSkew(pcmOf(sound, { sampleRate }), createJob());
+const skewOf = (sound, sampleRate = 44_100) =>
+  judgeSides(pcmOf(sound, { sampleRate }), createJob()).then(({ skew }) => skew);
 const check = (seed, numRuns, ...property) => fc.assert(fc.asyncProperty(...property), { seed, numRuns });
 
 test.each(RATES)('polarity and a lag of up to 1 ms are found exactly at %i Hz', (sampleRate) =>
@@ -101,6 +111,18 @@ test('karaoke and guide add up to a skewed original, whatever the settings', () 
       expect(largestDifference(original[side], sum)).toBeLessThan(1 / 32768);
     }
   }));
+
+test('an excerpt that is plainly in step spares the reading, and no other does', async () => {
+  const excerptOf = ({ left, right }) => ({ left: left.subarray(30_000), right: right.subarray(30_000) });
+  const counted = countingFrames(pcmOf(song));
+  expect(await findSkew(counted, excerptOf(song), createJob())).toEqual(NO_SKEW);
+  expect(counted.framesRead).toBe(0);
+  await check(10, 15, anySkew, fc.boolean(), async (skew, isSilent) => {
+    const sound = skewed(song, skew);
+    const excerpt = excerptOf(mixOf([sound, isSilent ? 0 : 1]));
+    expect(await findSkew(pcmOf(sound), excerpt, createJob())).toEqual(skew);
+  });
+});
 
 test('skewed mono is mono, and is heard from one side so that it does not cancel itself', () =>
   check(8, 20, anySkew, async (skew) => {

@@ -26,7 +26,10 @@ test("the preview's samples are the full analysis's, wherever it starts and what
     const settings = { ...anyMethod, keepInstruments: anyMethod.keepInstruments && startMs <= WARM_UP_MS };
     const preview = await openPreview(pcm, startMs, createJob());
     const rendered = await preview.render(settings, createJob());
-    const [accompaniment, guide] = [readWav(rendered.accompaniment), readWav(rendered.guide)];
+    const [accompaniment, guide] = [
+      readWav(rendered.accompaniment),
+      readWav(await rendered.guide(createJob())),
+    ];
     const full = await separate(pcm, settings);
     for (const side of ['left', 'right']) {
       expect(largestDifference(windowOf(full.accompaniment[side], startMs), accompaniment[side])).toBe(0);
@@ -62,7 +65,9 @@ test('only the window and what leads up to it is decoded, once, and one render d
     [keeping, { ...keeping, wideVocal: 30 }].map((settings) => preview.render(settings, createJob())),
   );
   expect(largestDifference(first.accompaniment, again.accompaniment)).toBe(0);
-  expect(largestDifference(windowOf(song.left, 2000), readWav(preview.original()).left)).toBeLessThan(STEP);
+  expect(
+    largestDifference(windowOf(song.left, 2000), readWav(await preview.original(createJob())).left),
+  ).toBeLessThan(STEP);
   expect(counted.framesRead).toBeLessThan(17.5 * RATE + longestReach(RATE));
 });
 
@@ -95,12 +100,14 @@ test.each([
 ])('in a song of %i s, a window asked for at %i ms is %j', async (seconds, startMs, wanted) => {
   const preview = await openPreview(pcmOf(songOf(seconds, RATE), { sampleRate: RATE }), startMs, createJob());
   expect(preview).toMatchObject(wanted);
-  expect(readWav(preview.original()).left).toHaveLength((wanted.durationMs * RATE) / 1000);
+  expect(readWav(await preview.original(createJob())).left).toHaveLength((wanted.durationMs * RATE) / 1000);
 });
 
 test('a guide that would pass full scale is turned down, not wrapped', async () => {
   const preview = await openPreview(pcmOf(mixOf([songOf(1), 8])), 0, createJob());
-  const { left } = readWav((await preview.render(DEFAULT_CANCEL_SETTINGS, createJob())).guide);
+  const { left } = readWav(
+    await (await preview.render(DEFAULT_CANCEL_SETTINGS, createJob())).guide(createJob()),
+  );
   const full = await separate(pcmOf(songOf(1)));
   expect(
     largestDifference(

@@ -15,7 +15,7 @@ import { readStretch } from '@/lib/dsp/windows';
 import { type Job, partOf } from '@/lib/job';
 import { clamp } from '@/lib/numbers';
 import type { PcmSource } from '@/lib/pcm';
-import { wavFile } from '@/lib/stems/wav';
+import { wavFile, type WavFormat } from '@/lib/stems/wav';
 
 export const PREVIEW_MS = 15_000;
 
@@ -25,14 +25,14 @@ const WARM_UP_SECONDS = 3;
 /** Where the voice sits is judged from one block in this many. */
 const PLACE_STRIDE = 3;
 /** Decoding's part of opening a window. */
-const READING = 0.5;
+const READING = 0.8;
 /** The model's part of a render that has to run it. */
 const LISTENING = 0.6;
 
 export type PreviewSounds = {
   accompaniment: Uint8Array;
-  /** As it is before `guideGain`. */
-  guide: Uint8Array;
+  /** As it is before `guideGain`. It is finished only when asked for, so that the accompaniment need not wait. */
+  guide(job: Job): Promise<Uint8Array>;
   /** As a whole song's `Stems` have it, but of this window. */
   loudnessGain: number;
 };
@@ -46,8 +46,8 @@ export type PreviewWindow = {
   readonly looksWide: boolean;
   /** Whether it seems to sit to one side, where only `keepInstruments` reaches it. */
   readonly looksOffCentre: boolean;
-  original(): Uint8Array;
-  /** The very samples that `writeStems` gives, or nearly so with the voice model, which has heard less. */
+  original(job: Job): Promise<Uint8Array>;
+  /** What `writeStems` gives, to within a 16-bit step, or nearly so with the voice model, which has heard less. */
   render(settings: CancelSettings, job: Job): Promise<PreviewSounds>;
 };
 
@@ -72,19 +72,46 @@ function listenerTo(blocks: AnalyzedBlock[]): (job: Job) => Promise<void> {
 /** The grid's blocks, with `before` more in front and the voice model's few behind. They share one copy of the sound. */
 async function readBlocks(
   pcm: PcmSource,
-  analyzer: Analyzer,
+  grid: BlockGrid,
   before: number,
   job: Job,
-): Promise<AnalyzedBlock[]> {
-  const { grid } = analyzer;
+): Promise<[Analyzer, AnalyzedBlock[]]> {
   const count = before + grid.count + PAIRS_AHEAD;
   const length = grid.soundLength(longestReach(grid.sampleRate));
   const start = grid.firstFrame - before * grid.size;
-  const { left, right } = await readStretch(pcm, start, start + (count - 1) * grid.size + length, job);
-  return Array.from({ length: count }, (_, index) => {
+  const sound = await readStretch(pcm, start, start + (count - 1) * grid.size + length, job);
+  const skew = skews.get(pcm) ?? (await findSkew(pcm, sound, partOf(job, 1, 1)));
+  skews.set(pcm, skew);
+  const analyzer = new Analyzer(grid, skew);
+  const blocks = Array.from({ length: count }, (_, index) => {
     const [from, to] = [index * grid.size, index * grid.size + length];
-    return analyzer.analyzeToKeep({ left: left.subarray(from, to), right: right.subarray(from, to) });
+    return analyzer.analyzeToKeep({
+      left: sound.left.subarray(from, to),
+      right: sound.right.subarray(from, to),
+    });
   });
+  return [analyzer, blocks];
+}
+
+/** Calls `take` for each item, leaving the thread free in between. */
+async function inTurn<Item, Result>(
+  items: Item[],
+  job: Job,
+  take: (item: Item) => Result,
+): Promise<Result[]> {
+  const results: Result[] = [];
+  for (const item of items) {
+    job.report(results.push(take(item)) / items.length);
+    await job.checkpoint();
+  }
+  return results;
+}
+
+/** A guide that would pass full scale is turned down as a whole, as `guideGain` will do. */
+async function guideFile(format: WavFormat, parts: Float32Array[], job: Job): Promise<Uint8Array> {
+  const peaks = await inTurn(parts, partOf(job, 0, 0.5), (part) => raisePeak(FULL_SCALE, part));
+  const gain = FULL_SCALE / Math.max(...peaks);
+  return wavFile(format, await inTurn(parts, partOf(job, 0.5, 1), (part) => quantiseGuide(part, gain)));
 }
 
 /** A song shorter than the window is its own window. */
@@ -95,22 +122,12 @@ export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Pr
   const stereo = { sampleRate, frameCount, channels: 2 } as const;
 
   const grid = new BlockGrid(sampleRate, start, start + frameCount);
-  const skew = skews.get(pcm) ?? (await findSkew(pcm, partOf(job, 0, 0)));
-  skews.set(pcm, skew);
-  const analyzer = new Analyzer(grid, skew);
-  const encodeOriginal = originalEncoder(grid);
-  const width = new WidthMeter(sampleRate);
   const before = pcm.channels > 1 ? grid.blocksBefore(WARM_UP_SECONDS * sampleRate) : 0;
-  const heard = await readBlocks(pcm, analyzer, before, partOf(job, 0, READING));
+  const [analyzer, heard] = await readBlocks(pcm, grid, before, partOf(job, 0, READING));
   const analyzed = heard.slice(before, before + grid.count);
-  const originalParts: Int16Array[] = [];
-  const measuring = partOf(job, READING, 1);
-  for (const { sound, spectra } of analyzed) {
-    if (pcm.channels > 1 && originalParts.length % PLACE_STRIDE === 0) width.add(spectra()[0]);
-    originalParts.push(encodeOriginal(sound).slice());
-    measuring.report(originalParts.length / grid.count);
-    await job.checkpoint();
-  }
+  const width = new WidthMeter(sampleRate);
+  const sampled = analyzed.filter((_, index) => pcm.channels > 1 && index % PLACE_STRIDE === 0);
+  await inTurn(sampled, partOf(job, READING, 1), ({ spectra }) => width.add(spectra()[0]));
   const listen = listenerTo(heard);
 
   return {
@@ -118,7 +135,10 @@ export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Pr
     durationMs: (frameCount / sampleRate) * 1000,
     looksWide: width.looksWide(),
     looksOffCentre: width.looksOffCentre(),
-    original: () => wavFile(stereo, originalParts),
+    async original(originalJob) {
+      const encode = originalEncoder(grid);
+      return wavFile(stereo, await inTurn(analyzed, originalJob, ({ sound }) => encode(sound).slice()));
+    },
     async render(settings, wholeJob) {
       if (settings.keepInstruments) await listen(partOf(wholeJob, 0, LISTENING));
       const renderJob = partOf(wholeJob, settings.keepInstruments ? LISTENING : 0, 1);
@@ -126,30 +146,18 @@ export async function openPreview(pcm: PcmSource, startMs: number, job: Job): Pr
       const settling = settings.keepInstruments
         ? 0
         : grid.blocksBefore(2 * formulaReach(settings, sampleRate));
-      for (const block of heard.slice(Math.max(0, before - settling), before)) {
-        canceller.warmUp(block);
-        await renderJob.checkpoint();
-      }
-      const accompanimentParts: Int16Array[] = [];
-      const rawGuideParts: Float32Array[] = [];
-      let peak = FULL_SCALE;
-      for (const block of analyzed) {
+      const leadIn = heard.slice(Math.max(0, before - settling), before);
+      await inTurn(leadIn, partOf(renderJob, 0, 0), (block) => canceller.warmUp(block));
+      const guideParts: Float32Array[] = [];
+      const accompanimentParts = await inTurn(analyzed, renderJob, (block) => {
         const { accompaniment, guide } = canceller.push(block);
-        accompanimentParts.push(accompaniment.slice());
-        rawGuideParts.push(guide.slice());
-        peak = raisePeak(peak, guide);
-        renderJob.report(accompanimentParts.length / analyzed.length);
-        await renderJob.checkpoint();
-      }
-      const guideParts: Int16Array[] = [];
-      for (const guide of rawGuideParts) {
-        // A guide that would pass full scale is turned down as a whole, as `guideGain` will do.
-        guideParts.push(quantiseGuide(guide, FULL_SCALE / peak));
-        await renderJob.checkpoint();
-      }
+        guideParts.push(guide.slice());
+        return accompaniment.slice();
+      });
       return {
         accompaniment: wavFile(stereo, accompanimentParts),
-        guide: wavFile({ ...stereo, channels: canceller.guideChannels }, guideParts),
+        guide: (guideJob) =>
+          guideFile({ ...stereo, channels: canceller.guideChannels }, guideParts, guideJob),
         loudnessGain: canceller.loudnessGain(),
       };
     },
