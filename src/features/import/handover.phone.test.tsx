@@ -109,6 +109,14 @@ describe('at the save limit', () => {
   });
 });
 
+test('a backup from another app is restored with no question', async () => {
+  await launchApp();
+  sendUrl(openWithUrl({ name: 'Backup.zip', path: 'src/testing/saved-backups/1.1.0.zip' }));
+  await screen.findByText('3 songs restored.');
+  await screen.findByText('2 songs ready to sing.');
+  expect(titles()).toEqual(['Ready video', 'Mono 歌', 'Draft']);
+});
+
 test('the app’s own links still lead to their screens', async () => {
   await launchApp();
   sendUrl('karaoketrackmaker://settings');
