@@ -7,7 +7,7 @@ import { sharing } from '@/testing/fakes/expo-sharing';
 import { sqlite } from '@/testing/fakes/expo-sqlite';
 import { holdWrite } from '@/testing/hold-write';
 
-import { makeSong, removals, shared } from './testing/phone';
+import { backUp, makeSong, removals, shared } from './testing/phone';
 
 test('a song’s menu saves its track, its lyrics and its file, each under its name', async () => {
   await makeSong('AC_DC #1');
@@ -56,6 +56,13 @@ test('a backup that does not fit says how much it needs, and counts as none', as
   await screen.findByText(/^Not enough storage: the file needs 1 MB/);
   expect(screen.getByText(/No backup yet/)).toBeOnTheScreen();
   expect([sharing.sent, disk.filesIn('Documents/tmp')]).toEqual([[], []]);
+});
+
+test('a backup is tried though it is larger than the most free space that a browser tells of', async () => {
+  await makeSong('Song', { isCreated: false });
+  sqlite.rows('UPDATE assets SET bytes = 12e9');
+  disk.freeBytes = 10 * 2 ** 30;
+  expect((await backUp()).mimeType).toBe('application/zip');
 });
 
 test('a backup that is cancelled is not handed over, and leaves no file', async () => {

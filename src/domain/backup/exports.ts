@@ -27,6 +27,9 @@ export type Export = {
   onShared?: AppThunk<void>;
 };
 
+/** Chromium tells of no more free space than this, whatever it has. A larger file is tried, and may fill the disk. */
+const MOST_TOLD_BYTES = 10e9;
+
 /** The file cannot be made. The message is for the singer. */
 export class NotExported extends Error {}
 
@@ -77,7 +80,7 @@ function backUp(projects: Project[], path: string, job: Job): AppThunk<Promise<s
     const packables = await packablesAmong(projects, getState());
     if (packables.length === 0) throw new NotExported(describeFailure({ code: 'source-gone' }));
     const bytes = packables.reduce((sum, { sourceBytes }) => sum + sourceBytes, 0);
-    if ((await files.freeBytes()) < bytes) {
+    if ((await files.freeBytes()) < Math.min(bytes, MOST_TOLD_BYTES)) {
       throw new NotExported(
         `Not enough storage: the file needs ${formatBytes(bytes)} on this device while it is handed over. Free some space and try again.`,
       );
