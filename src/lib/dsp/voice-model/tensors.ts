@@ -12,7 +12,7 @@ export type WeightsFile = {
 };
 
 export function weightsFile(): WeightsFile {
-  // eslint-disable-next-line @typescript-eslint/no-require-imports -- An import would load it at start-up.
+  // An import would load it at start-up.
   return require('./weights.generated.json') as WeightsFile;
 }
 
