@@ -3,7 +3,7 @@ import fs from 'node:fs';
 import { Provider } from 'react-redux';
 
 import { DEFAULT_MIX, withChanges } from '@/domain/mix/mix';
-import { selectProject } from '@/domain/projects/projects-slice';
+import { projectChanged, selectProject } from '@/domain/projects/projects-slice';
 import { tone } from '@/lib/dsp/testing/signals';
 import { rendered, stemsOf, wavOf } from '@/lib/mix/testing/stems';
 import { files } from '@/lib/platform/files/files';
@@ -100,6 +100,21 @@ test('a kill while a mix is written leaves the last one whole, and no trace of t
   await expectKept('a1_g0.5_k0.wav');
   rerender({ key: 3 });
   await expectKept('a1_g0_k3.wav');
+});
+
+test.each(['playing', 'paused'])('new stems go on where the old ones were %s', async (phase) => {
+  const { result } = await visit();
+  const old = result.current.transport;
+  old.seek(12_000);
+  if (phase === 'playing') old.play();
+  const accompanimentUri = project.accompanimentUri.replace('accompaniment', 'newer');
+  fs.writeFileSync(disk.at('Documents', accompanimentUri), STEMS[0]);
+  processStore().dispatch(projectChanged({ id: project.id, changes: { accompanimentUri } }));
+
+  await waitFor(() => expect([null, old]).not.toContain(result.current.transport));
+  await waitFor(() => expect(song()).toMatchObject({ playing: phase === 'playing' }));
+  expect(song().path).toContain('newer.wav');
+  expect(song().currentTime).toBeGreaterThanOrEqual(12);
 });
 
 test('on a full disk the accompaniment plays, and the singer is told until the mix is changed', async () => {

@@ -1,5 +1,5 @@
 import { useFocusEffect } from 'expo-router';
-import { useCallback, useEffect, useState } from 'react';
+import { useCallback, useEffect, useRef, useState } from 'react';
 
 import { mixSources } from '@/domain/mix/export-mix';
 import { keepMix, mixPath } from '@/domain/mix/kept-mix';
@@ -58,23 +58,34 @@ async function openSong(
   return createPlayback({ durationMs: (frameCount / sampleRate) * 1000, plain, beats, onStatus });
 }
 
-/** An analyzed project's sound, for as long as the screen lives. It pauses when the screen loses focus. */
+/**
+ * An analyzed project's sound, for as long as the screen lives. It pauses when the screen loses focus. New stems
+ * go on where the old ones left off.
+ */
 function usePlayback(project: Project, levels: Levels, use: Use): PlaybackState {
   const dispatch = useAppDispatch();
   const { id, mixUri, loudnessGain } = project;
   const { accompaniment = null, guide = null } = mixSources(project) ?? {};
   const [playback, setPlayback] = useState<Playback>();
   const [status, setStatus] = useState(LOADING);
+  const leftOff = useRef({ ms: 0, wasPlaying: false });
 
   useEffect(() => {
     if (accompaniment === null) return;
+    let transport: Transport | undefined;
     const letGo = hold(openSong({ accompaniment, guide }, loudnessGain, use, setStatus), {
-      onOpen: setPlayback,
+      onOpen(opened) {
+        transport = opened.transport;
+        if (leftOff.current.ms > 0) transport.seek(leftOff.current.ms);
+        setPlayback(opened);
+      },
       onFailure: (error) =>
         setStatus({ ...LOADING, isPreparing: false, failure: { error }, isSilenced: true }),
       close: (opened) => opened.release(),
     });
     return () => {
+      if (transport)
+        leftOff.current = { ms: transport.positionMs(), wasPlaying: transport.phase !== 'paused' };
       letGo();
       setPlayback(undefined);
       setStatus(LOADING);
@@ -92,10 +103,18 @@ function usePlayback(project: Project, levels: Levels, use: Use): PlaybackState 
   }, [playback, levels, accompaniment, guide, mixUri, id, use, dispatch]);
 
   useFocusEffect(useCallback(() => () => playback?.transport.pause(), [playback]));
+  useFocusEffect(useCallback(() => () => void (leftOff.current.wasPlaying = false), []));
 
   const { isLoaded, isPreparing, failure, isSilenced } = status;
+  const transport = playback && isLoaded && !isSilenced ? playback.transport : null;
+  useEffect(() => {
+    if (!transport || !leftOff.current.wasPlaying) return;
+    leftOff.current.wasPlaying = false;
+    transport.play();
+  }, [transport]);
+
   return {
-    transport: playback && isLoaded && !isSilenced ? playback.transport : null,
+    transport,
     failure: isSilenced ? UNPLAYABLE : null,
     isPreparing: isLoaded && isPreparing,
     mixFailure: failure && !isSilenced ? describeMixFailure(failure.error, use) : null,
