@@ -25,18 +25,19 @@ export function startRange(durationMs: number): Range {
 const stored = (id: string): Stored<PreviewSettings> =>
   storedSettings('cancelSettings', id, selectPreviewSettings);
 
-/** A project that has none yet starts from `initial`, with the singer's last choice of the switch. */
-export function loadPreviewSettings(
-  id: string,
-  initial = DEFAULT_CANCEL_SETTINGS,
-): AppThunk<Promise<PreviewSettings>> {
+/**
+ * A project that has none yet starts from the defaults, with the singer's last choice of the switch. One that is
+ * in the queue, or `isQueued` and has its turn, starts from the singer's last settings.
+ */
+export function loadPreviewSettings(id: string, isQueued = false): AppThunk<Promise<PreviewSettings>> {
   return async (dispatch, getState) => {
     const known = selectPreviewSettings(getState(), id);
     if (known) return known;
-    const durationMs = selectProject(getState(), id)?.durationMs ?? 0;
+    const { durationMs = 0, queuedAt } = selectProject(getState(), id) ?? {};
+    const { lastCancelSettings, keepInstruments } = getState().preferences;
     const fresh = {
-      ...initial,
-      keepInstruments: getState().preferences.keepInstruments,
+      ...(isQueued || queuedAt ? lastCancelSettings : DEFAULT_CANCEL_SETTINGS),
+      keepInstruments,
       previewStartMs: snap(durationMs * DEFAULT_START_SHARE, startRange(durationMs)),
     };
     const settings = await loadSettings('cancelSettings', id, fresh);

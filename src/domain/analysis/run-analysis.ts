@@ -48,8 +48,7 @@ function makeStems(project: Project, isQueued: boolean, job: Job): AppThunk {
     const { id } = project;
     await librarySwept();
     await dispatch(updateProject(id, { status: 'analyzing', progress: 0, failure: null, queuedAt: null }));
-    const initial = isQueued ? getState().preferences.lastCancelSettings : undefined;
-    const { previewStartMs: _, ...settings } = await dispatch(loadPreviewSettings(id, initial));
+    const { previewStartMs: _, ...settings } = await dispatch(loadPreviewSettings(id, isQueued));
     if (!isQueued && !project.isMono) dispatch(changePreferences({ lastCancelSettings: settings }));
     if ((await files.freeBytes()) < stemBytes(project)) throw new StorageFull();
 

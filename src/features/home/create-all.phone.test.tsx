@@ -110,3 +110,15 @@ test('it stops at the save limit with the Purchase sheet, and goes on after the 
   await press('Remove save limit');
   await expectStatuses(...Array(7).fill('ready'));
 });
+
+test('a look at a waiting song leaves it the last settings', async () => {
+  await writePreferences({ lastCancelSettings: { ...DEFAULT_CANCEL_SETTINGS, removalAmount: 55 } });
+  await launchWithImported(3);
+  const goOn = await createAllAndHold();
+  await press(/^Song 3, 0:01, Waiting/);
+  await screen.findByRole('button', { name: 'Create karaoke' });
+  await press('Back');
+  goOn();
+  await expectStatuses('ready', 'ready', 'ready');
+  expect(JSON.parse(savedProjects()[2].stemSettings).removalAmount).toBe(55);
+});
