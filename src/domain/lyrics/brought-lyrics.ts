@@ -33,10 +33,10 @@ export async function insertBroughtLyrics(
   projectId: string,
   tags: Pick<MediaTags, 'lyrics' | 'lyricsBytes'>,
   file?: Uint8Array,
-): Promise<Pick<Reading, 'refusal'>> {
+): Promise<Pick<Reading, 'refusal'> & { needsEncoding: boolean }> {
   const fromFile = read(file);
   const fromTags = fromFile.lines ? {} : read(tags.lyricsBytes ?? tags.lyrics);
   const { lines = [], undecoded = '' } = { ...fromTags, ...fromFile };
   if (lines.length > 0 || undecoded) await insertLyrics(db, projectId, { lines, undecoded });
-  return { refusal: fromFile.refusal };
+  return { refusal: fromFile.refusal, needsEncoding: undecoded !== '' };
 }

@@ -4,7 +4,7 @@ import type { Doubt, ImportStage } from '@/domain/import/import-file';
 import type { RootState } from '@/store/store';
 
 export type Outcome =
-  /** `remark` says why its lyric file was left out. */
+  /** `remark` says why it does not have the lyrics that came with it. */
   | { kind: 'imported'; projectId: string; remark?: string }
   | { kind: 'restored'; summary: string }
   | { kind: 'doubt'; doubt: Doubt }

@@ -84,6 +84,16 @@ test('lyrics that cannot be used stop no song, and none is dropped without a wor
   expect([linesByTitle(), leftovers()]).toEqual([Array(2).fill(['Twin', 'Both']), []]);
 });
 
+test('lyrics in an unknown encoding are told of in their row, and in Sing after Create all', async () => {
+  const gbk = await singersFile('One.lrc', Buffer.from('[0:01]\xc4\xe3\xba\xc3', 'latin1'));
+  await pickFiles([await song('One.wav', 1), gbk, await song('Two.wav', 2)]);
+  await screen.findByText(/^Imported\. Its lyrics wait on the Lyrics screen/);
+  await press('Create all');
+  await press(/^One, Ready/);
+  await press('Choose the encoding');
+  await screen.findByText('你好');
+});
+
 test('a doubt waits in its row while the rest go on, and keeps its lyrics', async () => {
   const first = await song('First.wav', 1);
   await pickFiles([

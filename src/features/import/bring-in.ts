@@ -27,6 +27,7 @@ const UNREADABLE =
   'The file could not be read. If it is kept in the cloud, download it to this device and try again.';
 const LONE_LYRICS =
   'No song took these lyrics. Pick one lyric file together with a song of the same name, or open it from the song’s Lyrics screen.';
+const NEEDS_ENCODING = 'Its lyrics wait on the Lyrics screen, for you to choose their text encoding.';
 
 export const isBackup = ({ name }: PickedFile): boolean => splitName(name).ext === BACKUP_EXTENSION;
 
@@ -54,17 +55,19 @@ function importSong(
 ): AppThunk<Promise<Outcome>> {
   return async (dispatch) => {
     let unread: string | undefined;
+    let advice: string | undefined;
     const bytes = lyrics && (await bytesOf(lyrics).catch((error) => void (unread = describeUnread(error))));
     const project = await dispatch(
       importFile(file, job, {
         ...{ anyway, onStage, fields: { isSample } },
         async write(db, { id }, facts) {
-          const { refusal } = await insertBroughtLyrics(db, id, facts, bytes);
+          const { refusal, needsEncoding } = await insertBroughtLyrics(db, id, facts, bytes);
           unread ??= refusal;
+          if (needsEncoding) advice = NEEDS_ENCODING;
         },
       }),
     );
-    const remark = unread && `“${lyrics?.name}” was left out. ${unread}`;
+    const remark = unread ? `“${lyrics?.name}” was left out. ${unread}` : advice;
     return { kind: 'imported', projectId: project.id, remark };
   };
 }

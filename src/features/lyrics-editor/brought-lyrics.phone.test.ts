@@ -22,7 +22,7 @@ async function bring(tags, file) {
 }
 
 test('a lyric file beats the tags, and its times are due a fit', async () => {
-  expect(await bring({ lyrics: 'tagged' }, Buffer.from('[0:01]filed'))).toEqual({});
+  expect(await bring({ lyrics: 'tagged' }, Buffer.from('[0:01]filed'))).toEqual({ needsEncoding: false });
   expect(savedLines()).toEqual([['filed', 1000, null]]);
   expect(sqlite.rows('SELECT isFitDue FROM lyricMeta')).toEqual([{ isFitDue: 1 }]);
 });
@@ -34,7 +34,7 @@ test('a file that is refused gives its reason, and way to the tags', async () =>
 });
 
 test('tags that are not Unicode wait for the choice of encoding, and Undo offers it again', async () => {
-  expect(await bring({ lyricsBytes: GBK })).toEqual({});
+  expect(await bring({ lyricsBytes: GBK })).toEqual({ needsEncoding: true });
   await press(/^Western/);
   await expectSaved([['ÄãºÃ', 1000, null]]);
   await press('Undo');

@@ -56,15 +56,20 @@ function MixFailure({ message }: { message: string }): ReactElement | null {
   );
 }
 
-function NoLyrics({ onAdd }: { onAdd: () => void }): ReactElement {
+function NoLyrics({ needsEncoding, onAdd }: { needsEncoding: boolean; onAdd: () => void }): ReactElement {
   return (
     <ScrollView
       contentContainerStyle={{ flexGrow: 1, alignItems: 'center', justifyContent: 'center', gap: SPACE.md }}
     >
       <Text kind="section" color="$textSecondary" textAlign="center">
-        No lyrics yet
+        {needsEncoding ? 'The lyrics’ text encoding is unknown' : 'No lyrics yet'}
       </Text>
-      <Button label="Add lyrics" icon="create-outline" look="tinted" onPress={onAdd} />
+      <Button
+        label={needsEncoding ? 'Choose the encoding' : 'Add lyrics'}
+        icon="create-outline"
+        look="tinted"
+        onPress={onAdd}
+      />
     </ScrollView>
   );
 }
@@ -147,7 +152,7 @@ export function Stage(props: Props): ReactElement {
           onLayout={onPaneLayout}
           style={{ flex: 1, marginVertical: SPACE.xs }}
         >
-          {lyrics && !hasLyrics && <NoLyrics onAdd={onEditLyrics} />}
+          {lyrics && !hasLyrics && <NoLyrics needsEncoding={reading.needsEncoding} onAdd={onEditLyrics} />}
           {lyrics && hasLyrics && (
             <LyricsPane
               lyrics={lyrics}
