@@ -8,32 +8,19 @@ import { Card } from '@/components/ui/card';
 import { IconButton } from '@/components/ui/icon-button';
 import { XStack, YStack } from '@/components/ui/stack';
 import { Text } from '@/components/ui/text';
-import type { Tone } from '@/components/ui/tones';
 import { Touchable } from '@/components/ui/touchable';
 import { SIZE } from '@/constants/theme';
-import type { Project, ProjectStatus } from '@/domain/projects/project';
+import type { Project } from '@/domain/projects/project';
 import { ProjectArtwork } from '@/domain/projects/project-artwork';
+import { badgeOf } from '@/domain/projects/project-badge';
 import { selectProject } from '@/domain/projects/projects-slice';
 import { useIsWide } from '@/hooks/use-is-wide';
-import { formatDuration, formatPercent } from '@/lib/format';
+import { formatDuration } from '@/lib/format';
 import { useAppSelector } from '@/store/hooks';
 
 import { useHasLyrics } from './use-has-lyrics';
 
 export type ProjectAction = 'open' | 'menu' | 'rename' | 'delete';
-
-const BADGES: Record<ProjectStatus, { label: string; tone: Tone }> = {
-  imported: { label: 'Imported', tone: 'neutral' },
-  analyzing: { label: 'Analyzing', tone: 'neutral' },
-  ready: { label: 'Ready', tone: 'accent' },
-  failed: { label: 'Failed', tone: 'danger' },
-};
-
-function badgeOf({ status, progress, queuedAt }: Project): { label: string; tone: Tone } {
-  if (queuedAt) return { label: 'Waiting', tone: 'neutral' };
-  const { label, tone } = BADGES[status];
-  return { label: status === 'analyzing' ? `${label} ${formatPercent(progress)}` : label, tone };
-}
 
 type Actions = { onAction: (action: ProjectAction, project: Project) => void };
 

@@ -118,6 +118,19 @@ test('a doubt waits in its row while the rest go on, and keeps its lyrics', asyn
   expect(leftovers()).toEqual([]);
 });
 
+test('the rows follow Create all, so that a song which fails is seen to', async () => {
+  await pickFiles([await song('One.wav', 1), await song('Two.wav', 2)]);
+  await screen.findByText('2 songs imported');
+  fs.writeFileSync(disk.at('Documents', savedProjects()[1].sourceUri), '');
+  const held = holdWrite(/accompaniment/);
+  await press('Create all');
+  const goOn = await held;
+  await screen.findByRole('button', { name: /^One, Analyzing/ });
+  await screen.findByRole('button', { name: 'Two, Waiting' });
+  goOn();
+  await screen.findByRole('button', { name: 'Two, Failed' });
+});
+
 test('Cancel keeps the songs that are in, and leaves nothing of the rest', async () => {
   const goOn = await pickAndHold();
   await press('Cancel');

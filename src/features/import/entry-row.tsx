@@ -12,6 +12,7 @@ import { Touchable } from '@/components/ui/touchable';
 import { SIZE } from '@/constants/theme';
 import type { Project } from '@/domain/projects/project';
 import { ProjectArtwork } from '@/domain/projects/project-artwork';
+import { badgeOf } from '@/domain/projects/project-badge';
 import { openingHref } from '@/domain/projects/project-routes';
 import { formatPercent } from '@/lib/format';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
@@ -38,7 +39,7 @@ function describeEntry(outcome: Outcome | null, turn: Turn | null, project?: Pro
       if (!turn) return 'Waiting';
       return STAGE_NAMES[turn.stage] + (hasProgress(turn) ? `, ${formatPercent(turn.fraction)}` : '');
     case 'imported': {
-      const done = project?.status === 'ready' ? 'Ready' : 'Imported';
+      const done = project ? badgeOf(project).label : 'Imported';
       if (outcome.remark) return `${done}. ${outcome.remark}`;
       return project?.hadLyrics ? `${done}, with lyrics` : done;
     }
