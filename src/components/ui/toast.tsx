@@ -1,5 +1,5 @@
 import { useFocusEffect } from 'expo-router';
-import { useCallback, type ReactElement } from 'react';
+import { useCallback, useEffect, type ReactElement } from 'react';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 
@@ -34,12 +34,28 @@ const CONFIG: ToastConfig = {
 };
 
 let screensAtTop = 0;
+/** The message that is at the bottom now. */
+let atBottom: string | undefined;
 
-/** For a screen whose main controls are at the bottom, where a toast would hide them. */
+const forget = (): void => void (atBottom = undefined);
+
+function place(message: string, position: 'top' | 'bottom'): void {
+  atBottom = position === 'bottom' ? message : undefined;
+  Toast.show({
+    type: 'pill',
+    position,
+    text1: message,
+    visibilityTime: 2500 + message.length * READING_MS_PER_CHARACTER,
+    onHide: forget,
+  });
+}
+
+/** For a screen whose main controls are at the bottom, where a toast would hide them. One that is up moves. */
 export function useToastsAtTop(): void {
   useFocusEffect(
     useCallback(() => {
       screensAtTop++;
+      if (atBottom) place(atBottom, 'top');
       return () => void screensAtTop--;
     }, []),
   );
@@ -50,17 +66,13 @@ export function showToast(
   message: string,
   position: 'top' | 'bottom' = screensAtTop > 0 ? 'top' : 'bottom',
 ): void {
-  Toast.show({
-    type: 'pill',
-    position,
-    text1: message,
-    visibilityTime: 2500 + message.length * READING_MS_PER_CHARACTER,
-  });
+  place(message, position);
   announce(message);
 }
 
 export function ToastHost(): ReactElement {
   const { top, bottom } = useSafeAreaInsets();
+  useEffect(() => forget, []);
   return (
     <Toast config={CONFIG} type="pill" topOffset={top + OFFSET.top} bottomOffset={bottom + OFFSET.bottom} />
   );
