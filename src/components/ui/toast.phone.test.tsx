@@ -4,7 +4,7 @@ import Toast from 'react-native-toast-message';
 import { showToast, useToastsAtTop } from './toast';
 
 jest.mock('expo-router', () => ({
-  useFocusEffect: (effect) => require('react').useEffect(effect, [effect]),
+  useFocusEffect: (effect) => jest.requireActual('react').useEffect(effect, [effect]),
 }));
 
 test('a toast moves off the controls of a screen that opens under it, unless it has gone', () => {
