@@ -1,4 +1,4 @@
-/** A file read by ranges, so that none is ever held in memory whole. */
+/** A file read by ranges, so that a large one is never held in memory whole. */
 export type ByteSource = {
   readonly size: number;
   /** Gives fewer bytes than asked only where the file ends. */

@@ -52,6 +52,8 @@ export type ImportOptions = {
   onStage?(stage: ImportStage): void;
 };
 
+/** The checks listen to moments spread over the song, and the rest of each piece is decoded for nothing. */
+const GLANCE_PIECE_SECONDS = 1;
 const COPY_CHUNK_BYTES = 2 ** 21;
 
 const askToKeepLibrary = oncePerProcess(
@@ -81,7 +83,7 @@ export function importFile(
       const { facts, pcm } = await openMedia(
         source,
         file.name,
-        pieceDecoder,
+        { ...pieceDecoder, pieceSeconds: GLANCE_PIECE_SECONDS },
         partOf(job, 0, 0.05),
         options.fields?.readerVersion,
       );

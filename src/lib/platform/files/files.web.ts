@@ -1,5 +1,6 @@
 import { StorageFull } from '@/lib/bytes';
 import { logAs } from '@/lib/log';
+import { oncePerProcess } from '@/lib/process';
 
 import type { AppFiles } from './app-files';
 import { openBlob } from './blob-source';
@@ -11,8 +12,10 @@ type MovableFile = FileSystemFileHandle & {
   move(folder: FileSystemDirectoryHandle, name: string): Promise<void>;
 };
 
+const dataFolder = oncePerProcess(() => navigator.storage.getDirectory());
+
 async function folderAt(names: string[], create = false): Promise<FileSystemDirectoryHandle> {
-  let folder = await navigator.storage.getDirectory();
+  let folder = await dataFolder();
   for (const name of names) folder = await folder.getDirectoryHandle(name, { create });
   return folder;
 }

@@ -1,13 +1,13 @@
 import { logError } from '@/lib/log';
 
-import { openBlob, pickedBlob } from './blob-source';
+import { openPicked, pickedBlob } from './blob-source';
 import type { Handovers, PickedFile } from './picked-file';
 
 const isFolder = (entry: FileSystemEntry | null): entry is FileSystemDirectoryEntry => !!entry?.isDirectory;
 
 /** A file is asked for only in its turn, so that one which cannot be read stops no other. */
 function fileIn(folder: string, entry: FileSystemFileEntry): PickedFile {
-  const open: PickedFile['open'] = () => new Promise<File>(entry.file.bind(entry)).then(openBlob);
+  const open: PickedFile['open'] = () => new Promise<File>(entry.file.bind(entry)).then(openPicked);
   return { name: entry.name, folder, open, release: () => {} };
 }
 
