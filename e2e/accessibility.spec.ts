@@ -1,7 +1,9 @@
 import { AxeBuilder } from '@axe-core/playwright';
 
+import { button, openImport, pick } from './support/app';
 import { expect, test } from './support/test';
 import { walk } from './support/walk';
+import { makeTestMedia } from '../scripts/test-media/test-media';
 
 async function seriousViolations(page) {
   const { violations } = await new AxeBuilder({ page })
@@ -49,6 +51,18 @@ for (const [colorScheme, viewport] of [
         faults.push(...found.map((fault) => `${stop}: ${fault}`));
       });
       expect(faults).toEqual([]);
+    });
+
+    test('so does the list of imported files, with each kind of row', async ({ page }) => {
+      const song = await makeTestMedia('mp3', { cover: true });
+      const files = { 'Song.mp3': song, 'Again.mp3': song, [`${'Long'.repeat(30)}.pdf`]: song };
+      await openImport(page);
+      await pick(
+        page,
+        Object.entries(files).map(([name, buffer]) => ({ name, buffer, mimeType: '' })),
+      );
+      await button(page, 'Create all').click({ trial: true });
+      expect([...(await seriousViolations(page)), ...(await layoutFaults(page))]).toEqual([]);
     });
   });
 }

@@ -38,6 +38,7 @@ const classWith = (known) => Object.assign(function NativeClass() {}, { prototyp
 export function expoModules() {
   const subscription = () => ({ remove() {} });
   const noRows = async () => ({ lastInsertRowId: 0, changes: 0, firstRowValues: [] });
+  const folders = { documentDirectory: 'file:///app/documents/', cacheDirectory: 'file:///app/cache/' };
   const entry = { exists: false, uri: 'file:///app/', validatePath() {}, list: () => [] };
   return {
     '*': { addListener: subscription },
@@ -51,9 +52,9 @@ export function expoModules() {
     ExpoAsset: { downloadAsync: async (url) => url },
     ExpoCrypto: { randomUUID },
     ExpoSharing: { getSharedPayloads: () => [] },
+    ExponentFileSystem: { ...folders, bundleDirectory: null },
     FileSystem: {
-      documentDirectory: 'file:///app/documents/',
-      cacheDirectory: 'file:///app/cache/',
+      ...folders,
       FileSystemFile: classWith(entry),
       FileSystemDirectory: classWith(entry),
     },

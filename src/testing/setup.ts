@@ -9,6 +9,7 @@ import { fakePlayers } from './fakes/expo-audio';
 import { sharing } from './fakes/expo-sharing';
 import { sqlite } from './fakes/expo-sqlite';
 import { fakeVideos } from './fakes/expo-video';
+import { handoverModule } from './fakes/handovers';
 import { picking } from './fakes/pickers';
 
 jest.mock('@react-native-async-storage/async-storage', () =>
@@ -39,6 +40,8 @@ jest.mock('react-native-reanimated/mock', () => ({
   ...jest.requireActual('react-native-reanimated/mock'),
   useReducedMotion: () => false,
 }));
+
+global.expo.modules.Handover = handoverModule;
 
 // React Native has it, and its jest preset does not.
 global.requestIdleCallback = (callback) => setImmediate(callback);

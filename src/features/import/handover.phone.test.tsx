@@ -18,13 +18,6 @@ jest.mock('expo-linking', () => ({
   createURL: (path) => `karaoketrackmaker://${path}`,
   getLinkingURL: () => jest.requireActual('@/testing/fakes/handovers').launch.url,
 }));
-jest.mock('expo', () => ({
-  ...jest.requireActual('expo'),
-  requireNativeModule: (name) =>
-    name === 'Handover'
-      ? jest.requireActual('@/testing/fakes/handovers').handoverModule
-      : jest.requireActual('expo').requireNativeModule(name),
-}));
 
 const heading = (name) => screen.findByRole('heading', { name });
 const titles = () => savedProjects().map(({ title }) => title);
