@@ -81,7 +81,10 @@ export class File extends Entry {
     spend(this.stats.size);
     fs.copyFileSync(this.path, target.path);
   }
-  async move(target, { overwrite = false } = {}) {
+  async move(target, options) {
+    this.moveSync(target, options);
+  }
+  moveSync(target, { overwrite = false } = {}) {
     if (target.exists && !overwrite) throw new Error('Destination already exists');
     fs.renameSync(this.path, target.path);
     this.path = target.path;

@@ -48,9 +48,16 @@ export function provide(choice) {
   return uri;
 }
 
+/** iOS deletes its copy about a minute after the pick. Here that is as soon as the app has had its turn. */
+function inboxCopy({ path: source, name }) {
+  const uri = copyTo(source, 'tmp', 'app.karaoketrackmaker-Inbox', name);
+  setTimeout(() => fs.rmSync(fileURLToPath(uri), { force: true }), 0);
+  return uri;
+}
+
 function documentAsset(choice) {
   const { name, isStream } = choice;
-  if (isIos) return { name, uri: copyTo(choice.path, 'tmp', 'app.karaoketrackmaker-Inbox', name) };
+  if (isIos) return { name, uri: inboxCopy(choice) };
   return { name, uri: provide(choice), size: isStream ? null : fs.statSync(choice.path).size };
 }
 

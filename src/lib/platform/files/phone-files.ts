@@ -3,6 +3,7 @@ import { randomUUID } from 'expo-crypto';
 import { Directory, File, Paths } from 'expo-file-system';
 import { copyAsync } from 'expo-file-system/legacy';
 
+import { logError } from '@/lib/log';
 import { oncePerProcess } from '@/lib/process';
 
 import { TEMP_FOLDER } from './app-files';
@@ -13,6 +14,8 @@ import type { PickedFile } from './picked-file';
 const CACHE_FOLDERS = ['ImagePicker', 'DocumentPicker', 'VideoThumbnails', 'ImageManipulator'];
 /** Where iOS puts its copy of a document that was picked, or opened with the app. */
 const IOS_INBOX = /\/(tmp\/[^/]+-|Documents\/)Inbox\/[^/]*$/;
+
+const iosTemp = (): Directory => new Directory(Paths.document.parentDirectory, 'tmp');
 
 const inboxes = oncePerProcess(() => ({ areInUse: false }));
 
@@ -33,7 +36,16 @@ export function ownCopy(uri: string, name: string): PickedFile {
 export function localFile(uri: string, name: string): PickedFile {
   if (!IOS_INBOX.test(uri)) return original(uri, name);
   inboxes().areInUse = true;
-  return ownCopy(uri, name);
+  // iOS empties its own inbox about a minute after a pick, so the file waits for its turn in another.
+  const copy = new File(uri);
+  try {
+    const inbox = new Directory(iosTemp(), 'waiting-Inbox');
+    inbox.create({ intermediates: true, idempotent: true });
+    copy.moveSync(new File(inbox, randomUUID()));
+  } catch (error) {
+    logError('Moving a file out of the inbox', error);
+  }
+  return ownCopy(copy.uri, name);
 }
 
 /**
@@ -70,7 +82,7 @@ export function sweepCopies(): void {
   CACHE_FOLDERS.forEach((name) => removeIfPresent(new Directory(Paths.cache, name)));
   // The app was started with a file that lies there. The next start sweeps them.
   if (inboxes().areInUse) return;
-  [...entriesOf(new Directory(Paths.document.parentDirectory, 'tmp')), new Directory(Paths.document, 'Inbox')]
+  [...entriesOf(iosTemp()), new Directory(Paths.document, 'Inbox')]
     .flatMap((entry) => (entry instanceof Directory && IOS_INBOX.test(entry.uri) ? entriesOf(entry) : []))
     .forEach(removeIfPresent);
 }
