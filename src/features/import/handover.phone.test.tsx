@@ -17,6 +17,7 @@ jest.mock('expo-linking', () => ({
   ...jest.requireActual('expo-linking'),
   createURL: (path) => `karaoketrackmaker://${path}`,
   getLinkingURL: () => jest.requireActual('@/testing/fakes/handovers').launch.url,
+  clearInitialURL: () => void (jest.requireActual('@/testing/fakes/handovers').launch.url = null),
 }));
 
 const heading = (name) => screen.findByRole('heading', { name });
@@ -34,7 +35,7 @@ function launchWith(url, delayMs = 0) {
 
 beforeEach(async () => {
   Linking.getInitialURL.mockResolvedValue(null);
-  launch.isRepeated = false;
+  launch.url = null;
   await writePreferences({ rightsAck: true });
 });
 
@@ -153,7 +154,18 @@ if (Platform.OS === 'ios') {
     await heading('Preview');
   });
 
-  test('a launch that Android repeats imports nothing again', async () => {
+  // The activity is restored with its first intent, and React Native drops the new one since it is not ready.
+  test.each([
+    ['opened', (file) => (launch.url = openWithUrl(file))],
+    ['shared', (file) => shareUrl([file])],
+  ])('a file is taken that is %s after Android has closed the app in the background', async (_, handOver) => {
+    handOver(await song('Song.wav'));
+    await launchApp(null);
+    await waitFor(() => expect(titles()).toEqual(['Song']), { timeout: 20_000 });
+    await heading('Preview');
+  });
+
+  test('an activity that is recreated imports nothing again', async () => {
     const url = openWithUrl(await song('Song.wav'));
     await launchWith(url);
     await heading('Preview');

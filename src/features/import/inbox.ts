@@ -1,8 +1,6 @@
 /** Files that came by no picker of this run, on their way to the Import screen. */
-import { Linking } from 'react-native';
-
 import { showToast } from '@/components/ui/toast';
-import { logAs, logError } from '@/lib/log';
+import { logError } from '@/lib/log';
 import { handovers } from '@/lib/platform/files/handovers';
 import type { PickedFile } from '@/lib/platform/files/picked-file';
 import { pickers } from '@/lib/platform/files/pickers';
@@ -43,25 +41,22 @@ export function takeFromInbox(take: Taker): () => void {
   return () => void (watched.take === take && Object.assign(watched, { take: null }));
 }
 
+function reportLoss(error: unknown): void {
+  logError('Taking a file from another app', error);
+  showToast('The file did not arrive. Pick it with Browse files.');
+}
+
+/** Takes the files that came before the app listened. On Android the router may never hear of them. */
+export function receiveLaunch(): void {
+  handovers.takeFiles().then((files) => files.length > 0 && handOver(files), reportLoss);
+}
+
 /** For each address that the system gives the app. One that stands for files is no route: `null` stays put. */
 export function receiveUrl({ path, initial }: { path: string; initial: boolean }): string | null {
   if (!handovers.isHandover(path)) return path;
-  handovers.takeFiles(path, initial).then(
-    (files) => (initial && files.length === 0) || handOver(files),
-    (error) => {
-      logError('Taking a file from another app', error);
-      showToast('The file did not arrive. Pick it with Browse files.');
-    },
-  );
+  if (initial) receiveLaunch();
+  else handovers.takeFiles(path).then(handOver, reportLoss);
   return initial ? '/' : null;
-}
-
-/** On Android the router waits only 150 ms for the launch's address, and then starts without it. */
-export function receiveLaunch(): void {
-  Linking.getInitialURL().then(
-    (path) => path && receiveUrl({ path, initial: true }),
-    logAs('Asking for the launch’s address'),
-  );
 }
 
 /** At start-up: clears the pickers' leftovers, then goes on with videos picked while Android had closed the app. */

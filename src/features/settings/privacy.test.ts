@@ -7,7 +7,7 @@ import { inCopy, runTool } from '@/testing/native-project';
 
 const readManifest = async (file) => (await XML.readXMLAsync({ path: file })).manifest;
 
-let main, debug, release, libraries, plist, appDelegate, entitlements;
+let main, debug, release, libraries, mainActivity, plist, appDelegate, entitlements;
 
 beforeAll(async () => {
   const { packages } = JSON.parse(fs.readFileSync('package-lock.json', 'utf8'));
@@ -25,6 +25,10 @@ beforeAll(async () => {
       ['main', 'debug', 'release'].map((type) =>
         readManifest(`${copy}/android/app/src/${type}/AndroidManifest.xml`),
       ),
+    );
+    mainActivity = fs.readFileSync(
+      `${copy}/android/app/src/main/java/app/karaoketrackmaker/MainActivity.kt`,
+      'utf8',
     );
     [plist, appDelegate, entitlements] = [
       'Info.plist',
@@ -70,6 +74,12 @@ describe('Android', () => {
       ['VIEW', 'content', 'exp+karaoke-track-maker', 'audio/*', 'video/*', 'application/zip'],
       ['VIEW', 'karaoketrackmaker', 'exp+karaoke-track-maker'],
     ]);
+  });
+
+  test('a file that was handed over is forgotten before a restored activity would offer it again', () => {
+    expect(mainActivity).toMatch(
+      /savedInstanceState != null[^}]*LAUNCHED_FROM_HISTORY[^}]*setIntent[^]*super\.onCreate/,
+    );
   });
 
   test('a development build can still load its code', () => {

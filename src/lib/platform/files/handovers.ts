@@ -1,20 +1,19 @@
-import { File } from 'expo-file-system';
-
-import { oncePerProcess } from '@/lib/process';
+import { clearInitialURL, getLinkingURL } from 'expo-linking';
 
 import { localFile } from './phone-files';
 import type { Handovers } from './picked-file';
 
-const takenUrls = oncePerProcess(() => new Set<string>());
+const isHandover = (url: string): boolean => url.startsWith('file:');
 
 /** iOS copies a file that is opened with the app into its inbox, and gives that address. */
 export const handovers: Handovers = {
-  isHandover: (url) => url.startsWith('file:'),
+  isHandover,
 
-  async takeFiles(url, isLaunch) {
-    // The launch's address outlives a reload of the app, and its file does not.
-    if (isLaunch && (takenUrls().has(url) || !new File(url).exists)) return [];
-    takenUrls().add(url);
+  async takeFiles(given) {
+    const url = given ?? getLinkingURL();
+    if (!url || !isHandover(url)) return [];
+    // It would outlive a reload of the app, and its file does not.
+    clearInitialURL();
     return [localFile(url, decodeURIComponent(url.slice(url.lastIndexOf('/') + 1)))];
   },
 

@@ -40,8 +40,8 @@ export type Pickers = {
 export type Handovers = {
   /** Whether an address that the system gives the app stands for files. */
   isHandover(url: string): boolean;
-  /** Those files. A launch's address can be asked about again, and then gives none. */
-  takeFiles(url: string, isLaunch: boolean): Promise<PickedFile[]>;
+  /** Those files. With no address, any that came before the app listened, each only once. */
+  takeFiles(url?: string): Promise<PickedFile[]>;
   /** Listens for drops on the window until the result is called. A link gives no files. */
   onDrop(listener: (files: PickedFile[]) => void): () => void;
 };
