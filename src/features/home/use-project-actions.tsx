@@ -1,5 +1,5 @@
-import { router } from 'expo-router';
-import { useState, type ReactElement } from 'react';
+import { router, useFocusEffect } from 'expo-router';
+import { useCallback, useState, type ReactElement } from 'react';
 import { Keyboard } from 'react-native';
 
 import { ExportDialog } from '@/domain/backup/export-dialog';
@@ -21,6 +21,16 @@ type ProjectActions = {
 export function useProjectActions(): ProjectActions {
   // The project outlasts its action, so that the menu has something to show while it slides away.
   const [chosen, setChosen] = useState<{ project: Project; action?: ProjectAction; saving?: Export }>();
+  // A file from another app covers Home unasked. Only a rename or a save has something to lose by closing.
+  useFocusEffect(
+    useCallback(
+      () => () =>
+        setChosen((now) =>
+          now?.action === 'menu' || now?.action === 'delete' ? { project: now.project } : now,
+        ),
+      [],
+    ),
+  );
 
   function act(action: ProjectAction, project: Project): void {
     Keyboard.dismiss();

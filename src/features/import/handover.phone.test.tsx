@@ -58,6 +58,20 @@ test.each(['Settings', 'Add a song'])('a file reaches the running app after “%
   expect(titles()).toEqual(['Song']);
 });
 
+test.each([[[]], [['Delete']]])(
+  'a song’s menu, then %j, does not stay over the file that arrives',
+  async (rows) => {
+    await seedProject({ title: 'Older' });
+    await launchApp();
+    for (const name of ['More for Older', ...rows]) await press(name);
+    sendUrl(openWithUrl(await song('Song.wav')));
+    await heading('Preview');
+    const left = () =>
+      screen.queryAllByText(/^(Save song file|Delete this song\?)$/, { includeHiddenElements: true });
+    await waitFor(() => expect(left().length).toBe(0));
+  },
+);
+
 test('it waits for the rights reminder', async () => {
   await writePreferences({ rightsAck: false });
   await launchWith(openWithUrl(await song('Song.wav')));
