@@ -58,7 +58,6 @@ export function expoModules() {
       FileSystemFile: classWith(entry),
       FileSystemDirectory: classWith(entry),
     },
-    ExponentFileSystem: { documentDirectory: null, cacheDirectory: null, bundleDirectory: null },
     ExpoSQLite: {
       defaultDatabaseDirectory: '/app/sqlite',
       NativeDatabase: classWith(inert()),

@@ -1,8 +1,8 @@
 import * as fc from 'fast-check';
 
 import * as edits from '@/lib/lyrics/edits';
-import { isTimed } from '@/lib/lyrics/line';
 import { parseLyrics } from '@/lib/lyrics/files/parse';
+import { isTimed } from '@/lib/lyrics/line';
 import { splitWords } from '@/lib/lyrics/text';
 import * as timeEdits from '@/lib/lyrics/time-edits';
 import { linesFromWords } from '@/lib/lyrics/words';

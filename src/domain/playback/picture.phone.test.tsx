@@ -3,9 +3,10 @@ import { useVideoPlayer } from 'expo-video';
 
 import { files } from '@/lib/platform/files/files';
 import { silence, watchPicture } from '@/lib/platform/video/picture';
-import { makeTestMedia } from '../../../scripts/test-media/test-media';
 
 import { pass, rig, worst } from './testing/rig';
+import { makeTestMedia } from '../../../scripts/test-media/test-media';
+
 
 afterEach(() => jest.useRealTimers());
 

@@ -4,8 +4,8 @@ import type { Lyrics } from '@/domain/lyrics/lyrics';
 import { commit, editLines } from '@/domain/lyrics/lyrics-actions';
 import { undone } from '@/domain/lyrics/lyrics-slice';
 import type { Transport } from '@/domain/playback/transport';
-import { stampEnd, stampLine } from '@/lib/lyrics/time-edits';
 import { hasWords, type LyricLine } from '@/lib/lyrics/line';
+import { stampEnd, stampLine } from '@/lib/lyrics/time-edits';
 import { runUpTo } from '@/lib/lyrics/timing';
 import { useAppDispatch, useAppSelector } from '@/store/hooks';
 

@@ -1,10 +1,10 @@
 import { Refusal } from '@/lib/refusal';
 
-import { checkLineCount, isTimed, UNTIMED, type Line, type LyricLine } from './line';
 import { isStamped, parseLyrics } from './files/parse';
+import { checkLineCount, isTimed, UNTIMED, type Line, type LyricLine } from './line';
 import { breakText, fitsLine, joinTexts, LINE_BREAK, MAX_LINE_LENGTH } from './text';
 import { divide, settle } from './timing';
-import { carryWords, withStart, withText, withWords, wordsOf } from './word-times';
+import { carryWords, withText, withWords, wordsOf } from './word-times';
 
 export type Lines = readonly LyricLine[];
 export type NewId = () => string;

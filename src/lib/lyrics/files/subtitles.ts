@@ -1,4 +1,4 @@
-import subsrt from 'subsrt-ts';
+import { parse } from 'subsrt-ts';
 
 import { Refusal } from '@/lib/refusal';
 
@@ -57,7 +57,7 @@ export function readSubtitles(written: readonly string[]): Line[] {
   const isRolling = written.some((row) => row.includes('><c>'));
   const lines: Line[] = [];
   // The parser's WebVTT reader takes SubRip's cues too, and is the more lenient.
-  for (const cue of subsrt.parse(regular(written), { format: 'vtt' })) {
+  for (const cue of parse(regular(written), { format: 'vtt' })) {
     if (cue.type !== 'caption') continue;
     const rows = cue.content.replace(NOTES, ' ').split('\n');
     if (isRolling && rows[0].trim() === lines.at(-1)?.text) rows.shift();

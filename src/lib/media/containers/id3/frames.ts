@@ -1,10 +1,10 @@
 /** What the bodies of ID3v2's frames hold. */
 import { latin1fromString, latin1toString } from '@exodus/bytes/single-byte.js';
 
+import { type Syllable, syllablesAsText } from './synced-lyrics';
 import type { Cover } from '../../media';
 import { textOf, textsOf } from '../../reading';
 import { coverOf, namesLyrics, type Tags } from '../../tags';
-import { type Syllable, syllablesAsText } from './synced-lyrics';
 
 const ENCODINGS = ['latin1', 'utf-16le', 'utf-16be', 'utf-8'];
 const NOT_ASCII = /[^\0-\x7f]/g;

@@ -1,9 +1,9 @@
 import { type ByteSource, memorySource } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
 
+import { latin1Name, readPicture, TEXT_FRAMES } from './frames';
 import { nameAt } from '../../reading';
 import { MAX_COVER_BYTES, MAX_TAG_BYTES, type Tags } from '../../tags';
-import { latin1Name, readPicture, TEXT_FRAMES } from './frames';
 
 export const ID3V1_BYTES = 128;
 const HEADER_BYTES = 10;

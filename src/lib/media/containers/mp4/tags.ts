@@ -1,6 +1,6 @@
+import { all, type Box, type BoxReader, find } from './boxes';
 import { nameAt, textOf } from '../../reading';
 import { coverOf, MAX_COVER_BYTES, MAX_TAG_BYTES, namesLyrics, type Tags } from '../../tags';
-import { all, type Box, type BoxReader, find } from './boxes';
 
 /** Apple's record of the encoder's priming and the true length, in ticks of the track's time scale. */
 export type Gapless = { primingTicks: number; ticks: number };

@@ -2,12 +2,12 @@
 import type { ByteSource } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
 
+import { findFrame, type Framing, withLostPackets } from './frames';
+import { type Opening, readStream } from './stream';
 import { aacCoding } from '../../codecs/aac';
 import { refuse } from '../../refusals';
 import { type Container, type ReadTrack, trimmed } from '../../track';
 import { readTrailingId3 } from '../id3/id3';
-import { findFrame, type Framing, withLostPackets } from './frames';
-import { type Opening, readStream } from './stream';
 
 const HEADER_BYTES = 7;
 const CHECKSUM_BYTES = 2;

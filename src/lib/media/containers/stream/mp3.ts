@@ -1,13 +1,13 @@
 import type { ByteSource } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
 
+import { findFrame, type Framing, type Scan, withLostPackets } from './frames';
+import { type Opening, readStream } from './stream';
 import { mp3Coding, mp3Header, type Mp3Header } from '../../codecs/mp3';
 import { isFirstReader } from '../../reader-version';
 import { Fields, nameAt } from '../../reading';
 import { type Container, type Part, type ReadTrack, trimmed } from '../../track';
 import { readTrailingId3 } from '../id3/id3';
-import { findFrame, type Framing, type Scan, withLostPackets } from './frames';
-import { type Opening, readStream } from './stream';
 
 /** Every MP3 decoder's own delay, which the encoder's count leaves out. */
 const DECODER_DELAY_FRAMES = 529;

@@ -1,13 +1,13 @@
 import type { ByteSource } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
 
+import { findFrame, type Found, type Framing, type Scan, scanFrames, type ScanOptions } from './frames';
 import { MAX_DURATION_MS } from '../../limits';
 import { isFirstReader } from '../../reader-version';
 import { Fields, nameAt, readExactly, windowed } from '../../reading';
 import { checkWhole, refuse } from '../../refusals';
 import type { Part, Track } from '../../track';
 import { id3Bytes, ID3V1_BYTES } from '../id3/id3';
-import { findFrame, type Found, type Framing, type Scan, scanFrames, type ScanOptions } from './frames';
 
 /** A little more than the limit is listed, so that the exact length decides. */
 const MAX_SECONDS = MAX_DURATION_MS / 1000 + 5;
