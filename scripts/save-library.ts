@@ -19,6 +19,9 @@ async function fillLibrary(page: Page): Promise<void> {
   await button(page, 'Edit lyrics').click();
   await button(page, '+100 ms, lyrics later').click();
   await button(page, 'Done').click();
+  await button(page, 'Key and speed').click();
+  await button(page, 'Lower').click();
+  await button(page, 'Slower').click();
   await button(page, 'Mixer').click();
   await page.getByRole('radio', { name: 'Hall' }).click();
   await slider(page, 'Microphone').press('Home');
