@@ -7,18 +7,17 @@ from pathlib import Path
 import torch
 
 from training.export import export
-from training.fit import fit
+from training.fit import ROUNDS, fit
 from training.material import load_material
+from training.model import VoiceModel
 from training.validation import report, validation_songs
 
-STEPS = 4000
 APP_FOLDER = Path(__file__).parents[1] / "src/lib/dsp/voice-model"
 
 
 def main() -> None:
     parser = argparse.ArgumentParser(prog="python -m training", description=__doc__)
     parser.add_argument("cache", type=Path, help="a folder outside the project for the material")
-    parser.add_argument("--steps", type=int, default=STEPS)
     parser.add_argument("--out", type=Path, default=APP_FOLDER, help="where the two files go")
     options = parser.parse_args()
 
@@ -28,10 +27,14 @@ def main() -> None:
     songs = validation_songs(held_out)
     options.out.mkdir(parents=True, exist_ok=True)
     started = time.monotonic()
-    for step, model in fit(trained, options.steps):
-        lean, scores = report(model, songs)
-        print(f"step {step}, {time.monotonic() - started:.0f} s: {scores}", flush=True)
-        torch.save(model.state_dict(), options.cache / f"{options.out.name}.pt")
+    torch.manual_seed(0)
+    model = VoiceModel()
+    for number, plan in enumerate(ROUNDS, 1):
+        for step, average in fit(model, trained, plan):
+            lean, scores = report(average, songs)
+            print(f"round {number}, step {step}, {time.monotonic() - started:.0f} s: {scores}", flush=True)
+        model = average
+        torch.save(model.state_dict(), options.cache / f"{options.out.name}-{number}.pt")
     export(model, lean, options.out)
 
 

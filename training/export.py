@@ -42,9 +42,12 @@ def tensors_of(model: VoiceModel) -> dict[str, Tensor]:
     }
 
 
+def scale_of(tensor: Tensor) -> float:
+    return float(tensor.abs().max()) / 32767
+
+
 def stored(tensor: Tensor) -> dict[str, object]:
-    values = tensor.detach().double().numpy()
-    scale = np.abs(values).max() / 32767
+    values, scale = tensor.detach().double().numpy(), scale_of(tensor)
     integers = np.round(values / scale).astype("<i2")
     return {"shape": values.shape, "scale": scale, "data": base64.b64encode(integers.tobytes()).decode()}
 
@@ -65,6 +68,9 @@ def vector_sound() -> Samples:
 
 @torch.no_grad()
 def export(model: VoiceModel, lean: float, folder: Path) -> None:
+    """Rounds the model as it is stored, so that the vector is of the very weights that the app has."""
+    for tensor in model.parameters():
+        tensor.copy_((tensor / scale_of(tensor)).round() * scale_of(tensor))
     weights = {
         "lean": lean,
         "edges": EDGES,

@@ -15,7 +15,7 @@ from training.sound import RATE, Random, Samples, chroma, decode, render, unit, 
 from training.sources import VOICE_KINDS, Part, files_of, read_parts
 
 BAND_SECONDS = 100
-TAKE_SECONDS = 15
+LINE_SECONDS, TAKE_SECONDS = 1.5, 15
 SHORTEST_SECONDS = 6
 
 
@@ -37,23 +37,30 @@ class Material:
     bands: list[Shelf]
 
 
-def takes(phrases: Iterable[Samples | None], random: Random) -> Iterator[Samples]:
-    """Strings phrases into lines, with a breath between lines."""
-    take: list[Samples] = []
-    line = 0
-    for phrase in phrases:
-        if phrase is None:
-            continue
-        phrase = unit(without_rests(phrase, 0.03)) * random.uniform(0.7, 1)
-        edge = np.minimum(np.arange(len(phrase)) / 200, 1)
-        take.append(phrase * edge * edge[::-1])
-        line += len(phrase)
-        if line > random.uniform(1.5, 5) * RATE:
-            take.append(np.zeros(int((0.1 + random.exponential(0.4)) * RATE)))
-            line = 0
-        if sum(map(len, take)) > TAKE_SECONDS * RATE:
-            yield np.concatenate(take)[None]
-            take = []
+def strung(sounds: Iterable[Samples], seconds: float) -> Iterator[Samples]:
+    """Joins sounds until they last that long."""
+    string: list[Samples] = []
+    for sound in sounds:
+        string.append(sound)
+        if sum(map(len, string)) > seconds * RATE:
+            yield np.concatenate(string)
+            string = []
+
+
+def trimmed(voice: Samples) -> Samples:
+    voice = unit(without_rests(voice, 0.02))
+    edge = np.minimum(np.arange(len(voice)) / 200, 1)
+    return voice * edge * edge[::-1]
+
+
+def takes(lines: Iterable[Samples | None], random: Random) -> Iterator[Samples]:
+    """Strings lines together, most with a breath after them."""
+
+    def with_breath(line: Samples) -> Samples:
+        rest = random.exponential(0.5) * (random.random() < 0.8)
+        return np.pad(trimmed(line) * random.uniform(0.7, 1), (0, int(rest * RATE)))
+
+    return (take[None] for take in strung((with_breath(x) for x in lines if x is not None), TAKE_SECONDS))
 
 
 def summed(stems: Iterable[Path]) -> Samples:
@@ -65,7 +72,7 @@ def summed(stems: Iterable[Path]) -> Samples:
 
 
 def sounds_of(part: Part, files: list[Path], font: Path, random: Random) -> Iterable[Samples]:
-    spoken = (without_rumble(decode(file, 7)[0], 60) for file in files)
+    spoken = strung((trimmed(without_rumble(decode(file, 7)[0], 60)) for file in files), LINE_SECONDS)
     match part.kind:
         case "singing" if not part.joined:
             return (without_rests(decode(file), 0.4) for file in files)

@@ -50,7 +50,9 @@ def in_key(clip: Clip, key: Samples, random: Random) -> int:
     return int(max(rises, key=lambda rise: np.roll(clip.chroma, rise) @ key))
 
 
-def stems(material: Material, frames: int, most_rise: int, random: Random) -> tuple[Samples, Samples]:
+def stems(
+    material: Material, frames: int, most_rise: int, is_dry: bool, random: Random
+) -> tuple[Samples, Samples]:
     """A centred voice and its band."""
     length, tuning = (frames + 1) * HOP, random.uniform(-0.5, 0.5)
     singer, rise = draw(material.voices, random), int(random.integers(-most_rise, most_rise + 1))
@@ -70,7 +72,7 @@ def stems(material: Material, frames: int, most_rise: int, random: Random) -> tu
         if random.random() < 0.5:
             second = unit(panned(second[0], float(random.choice([0, random.uniform(-1, 1), 1]))))
         band += second * random.uniform(0.3, 0.9)
-    return produced_voice(dry, random), produced_band(band, random)
+    return produced_voice(dry, is_dry, random), band if is_dry else produced_band(band, random)
 
 
 def placed(voice: Tensor, pan: float) -> Tensor:
@@ -97,10 +99,11 @@ def song_of(voice: Tensor, band: Tensor) -> Song:
     return Song(cues(mix).half(), powers.half())
 
 
-def training_song(material: Material, frames: int, random: Random) -> Song:
+def training_song(material: Material, frames: int, dry_share: float, random: Random) -> Song:
+    is_dry = dry_share > 0 and random.random() < dry_share
     level = decibels(random.normal(-2, 3.5)) * (random.random() > 0.04)
-    voice, band = mastered(*stems(material, frames, 3, random), level, random)
-    pan = random.choice([random.normal(0, 0.03), random.uniform(0.1, 0.6), 1], p=[0.66, 0.2, 0.14])
+    voice, band = mastered(*stems(material, frames, 3, is_dry, random), level, random)
+    pan = random.choice([random.normal(0, 0.03), random.uniform(0.1, 0.6), 1], p=[0.65, 0.24, 0.11])
     voice = placed(voice, float(pan * random.choice([-1, 1])))
     if random.random() < 0.05:
         top = random.integers(180, 420)

@@ -66,15 +66,17 @@ def panned(mono: Samples, pan: float) -> Samples:
     return np.stack([mono, mono * pan])
 
 
-def produced_voice(dry: Samples, random: Random) -> Samples:
+def produced_voice(dry: Samples, stays_dry: bool, random: Random) -> Samples:
     """A centred voice with its doubles and its room. One that is stereo has most of that already."""
     dry = compressed(unit(without_rumble(dry, random.uniform(70, 200))), random)
     voice = dry if len(dry) == 2 else panned(dry[0], 0)
-    if random.random() < 0.3:
+    if stays_dry:
+        return panned(dry[0], 0) + reverberation(dry[0], decibels(random.uniform(-70, -22)), random)
+    if random.random() < 0.4:
         level, spread = random.uniform(0.15, 0.6), random.uniform(0, 1) ** 0.5
         for side in (1, -1)[: random.choice([1, 2], p=[0.3, 0.7])]:
             voice = voice + panned(double(dry[0], random), side * spread) * level
-    return voice + reverberation(voice[0], decibels(random.uniform(-24, -6) - 6 * (len(dry) - 1)), random)
+    return voice + reverberation(voice[0], decibels(random.uniform(-22, -5) - 6 * (len(dry) - 1)), random)
 
 
 def produced_band(band: Samples, random: Random) -> Samples:

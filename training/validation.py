@@ -32,14 +32,18 @@ class Score:
 
 
 def validation_songs(material: Material) -> dict[str, list[Song]]:
-    """The same songs with the voice in each place."""
+    """The same songs with the voice in each place, and others where it has next to no reverberation."""
     random = np.random.default_rng(0)
+
+    def mixed(is_dry: bool) -> tuple[Tensor, Tensor]:
+        return mastered(*stems(material, FRAMES, 0, is_dry, random), decibels(random.normal(-2, 2)), random)
+
     songs: dict[str, list[Song]] = {place: [] for place in PANS}
     for _ in range(SONGS):
-        voice, band = mastered(*stems(material, FRAMES, 0, random), decibels(random.normal(-2, 2)), random)
+        voice, band = mixed(is_dry=False)
         for place, pan in PANS.items():
             songs[place].append(song_of(placed(voice, pan), band))
-    return songs
+    return {**songs, "centred and dry": [song_of(*mixed(is_dry=True)) for _ in range(SONGS)]}
 
 
 def faults(shares: Tensor, powers: Tensor) -> tuple[Tensor, Tensor]:
