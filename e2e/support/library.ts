@@ -148,7 +148,7 @@ export async function withCovers(library: Library, artistByTitle: Record<string,
   db.run('UPDATE projects SET tagsRead = 1');
   // The grain makes it as large as a photograph.
   const picture =
-    'gradients=s=512x512:n=3:c0=#16305c:c1=#2f9e9b:c2=#ffd98a:x0=90:y0=0:x1=400:y1=511,noise=c0s=12';
+    'gradients=s=512x512:n=3:c0=#16305c:c1=#2f9e9b:c2=#ffd98a:x0=90:y0=0:x1=400:y1=511,format=yuv420p,noise=c0s=22';
   const cover = execFileSync(
     'ffmpeg',
     `-v error -f lavfi -i ${picture} -frames:v 1 -q:v 5 -f mjpeg -`.split(' '),

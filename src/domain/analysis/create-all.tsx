@@ -81,7 +81,7 @@ function QueueCard({ title, detail, action, children }: CardProps): ReactElement
           <Text kind="label" figures>
             {title}
           </Text>
-          <Text kind="caption" numberOfLines={1}>
+          <Text kind="caption" numberOfLines={2}>
             {detail}
           </Text>
         </YStack>

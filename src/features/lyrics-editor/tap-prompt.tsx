@@ -17,7 +17,7 @@ type Props = {
 };
 
 function describeStamp(line: Line | undefined, offsetMs: number): string {
-  if (!line || !isTimed(line)) return 'Play the song, and tap just as this line is sung.';
+  if (!line || !isTimed(line)) return 'Tap just as this line is sung.';
   const times = [line.startMs, line.endMs].flatMap((ms) => (ms === null ? [] : formatClock(ms + offsetMs)));
   return `${times.join(' – ')}  ${line.text}`;
 }
