@@ -7,7 +7,6 @@ import { silence, watchPicture } from '@/lib/platform/video/picture';
 import { pass, rig, worst } from './testing/rig';
 import { makeTestMedia } from '../../../scripts/test-media/test-media';
 
-
 afterEach(() => jest.useRealTimers());
 
 test('a picture that starts ahead of the sound settles, and does not swing about it', async () => {
