@@ -1,10 +1,9 @@
 import { MOTION } from '@/constants/theme';
+import { sizeOf } from '@/domain/projects/assets';
 import { discardFiles } from '@/domain/projects/projects-slice';
 import { createMutex, sleep } from '@/lib/async';
-import { withFile } from '@/lib/bytes';
 import type { Job } from '@/lib/job';
 import { TEMP_FOLDER } from '@/lib/platform/files/app-files';
-import { files } from '@/lib/platform/files/files';
 import { shareFile } from '@/lib/platform/files/share';
 import { oncePerProcess } from '@/lib/process';
 import type { AppThunk } from '@/store/store';
@@ -38,7 +37,7 @@ export function runExport(
       try {
         // iOS drops a share sheet that is presented while the dialog beneath it arrives.
         const [remark] = await Promise.all([dispatch(write(path, job)), sleep(MOTION.arrivalMs)]);
-        const bytes = await withFile(files.open(path), async ({ size }) => size);
+        const bytes = await sizeOf(path);
         job.report(1);
         await job.checkpoint();
         const release = await shareFile(path, fileName, mimeType);

@@ -30,7 +30,7 @@ export const NO_ASSETS = Object.fromEntries(ASSET_KINDS.map((kind) => [uriField(
   null
 >;
 
-const sizeOf = (path: string): Promise<number> => withFile(files.open(path), async ({ size }) => size);
+export const sizeOf = (path: string): Promise<number> => withFile(files.open(path), async ({ size }) => size);
 
 export function readAssets(projectId?: string): Promise<Asset[]> {
   return query((db) =>
