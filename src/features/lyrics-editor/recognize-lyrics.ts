@@ -12,7 +12,7 @@ import type { AppThunk } from '@/store/store';
 const NO_WORDS = 'No words were heard. Check the language, or type or paste the lyrics.';
 const NO_MATCH = 'Too few of your words were heard to time a line. Check the language, or use Tap-sync.';
 
-export type Hearing = {
+export type RecognitionRequest = {
   project: Project;
   recognizer: LyricRecognizer;
   isDemo: boolean;
@@ -20,7 +20,12 @@ export type Hearing = {
   job: Job;
 };
 
-async function hear({ project, recognizer, language, job }: Hearing): Promise<TimedWord[]> {
+async function recognizeWords({
+  project,
+  recognizer,
+  language,
+  job,
+}: RecognitionRequest): Promise<TimedWord[]> {
   const voiceUri = project.guideUri ?? project.originalUri;
   if (voiceUri === null) throw new RecognitionError('failed');
   if (!(await recognizer.requestPermission())) throw new RecognitionError('permission_denied');
@@ -30,28 +35,28 @@ async function hear({ project, recognizer, language, job }: Hearing): Promise<Ti
 }
 
 /** Puts a recognized draft in place of the song's lines. If it throws, nothing has changed. */
-export function draftLyrics(hearing: Hearing): AppThunk {
+export function draftLyrics(request: RecognitionRequest): AppThunk {
   return async (dispatch) => {
-    const lines = linesFromWords(await hear(hearing));
+    const lines = linesFromWords(await recognizeWords(request));
     if (lines.length === 0) throw new RecognitionError('failed', NO_WORDS);
     // Its times are the voice's own, so there is nothing to fit.
     const changes = { source: 'recognized', isFitDue: false } as const;
-    dispatch(putLines(hearing.project.id, { lines, changes }, 'replace'));
+    dispatch(putLines(request.project.id, { lines, changes }, 'replace'));
   };
 }
 
 /** Gives the song's lines the times of the words that are heard, as one undo step. If it throws, nothing has changed. */
-export function timeLyrics(hearing: Hearing): AppThunk {
+export function timeLyrics(request: RecognitionRequest): AppThunk {
   return async (dispatch, getState) => {
-    const projectId = hearing.project.id;
-    const heard = await hear(hearing);
+    const projectId = request.project.id;
+    const heard = await recognizeWords(request);
     const lyrics = selectLyrics(getState(), projectId);
     if (!lyrics) return;
     const { offsetMs } = lyrics;
-    const { lines, timedCount } = await alignWords(lyrics.lines, heard, offsetMs, partOf(hearing.job, 1, 1));
+    const { lines, timedCount } = await alignWords(lyrics.lines, heard, offsetMs, partOf(request.job, 1, 1));
     if (timedCount === 0) throw new RecognitionError('failed', NO_MATCH);
     const timed = `${timedCount} of ${countOf(lines.filter(hasWords).length, 'line')} timed`;
-    const report = hearing.isDemo ? `Demo: ${timed} from built-in words.` : `${timed} from what was heard.`;
+    const report = request.isDemo ? `Demo: ${timed} from built-in words.` : `${timed} from what was heard.`;
     dispatch(commit(edited({ projectId, changes: { lines, offsetMs, isFitDue: false }, report })));
   };
 }

@@ -58,15 +58,15 @@ export function useFollowing({ cue, pane: { width, height }, isPlaying, isChoosi
   const isHeld = isByHand || isChoosing;
 
   // Once the singer has scrolled, the sheet stays there until there is something new to show.
-  const news = [cue?.fromMs, cue?.next.at(0)?.index, isPlaying, width, height].join();
+  const viewKey = [cue?.fromMs, cue?.next.at(0)?.index, isPlaying, width, height].join();
   const shown = useRef<string>(undefined);
   useEffect(() => {
     const isFirst = shown.current === undefined;
-    if (!cue || !isLoaded || !list.current || news === shown.current || (isHeld && !isFirst)) return;
-    shown.current = news;
-    const isDue = (): boolean => list.current !== null && shown.current === news;
+    if (!cue || !isLoaded || !list.current || viewKey === shown.current || (isHeld && !isFirst)) return;
+    shown.current = viewKey;
+    const isDue = (): boolean => list.current !== null && shown.current === viewKey;
     void show(list.current, cue, height, glides && !isFirst, isDue);
-  }, [isLoaded, isHeld, news, cue, height, glides]);
+  }, [isLoaded, isHeld, viewKey, cue, height, glides]);
 
   return {
     listProps: { ...listProps, ref: list, onLoad: () => setIsLoaded(true) },
