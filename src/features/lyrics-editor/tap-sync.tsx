@@ -15,9 +15,9 @@ import { useStayAwake } from '@/hooks/use-stay-awake';
 import type { LyricLine } from '@/lib/lyrics/line';
 import { onBackPress } from '@/lib/platform/ui/back-press';
 
-import { SpeedStepper } from './speed-stepper';
 import { TapButton } from './tap-button';
 import { TapPrompt } from './tap-prompt';
+import { TapSpeed } from './tap-speed';
 import { useTapSync } from './use-tap-sync';
 import { useTouchTime } from './use-touch-time';
 
@@ -68,7 +68,7 @@ export function TapSync({ project, lyrics, from, transport, warning, onClose }: 
           <Text kind="caption" figures>{`${progress.done} of ${progress.count} lines`}</Text>
           <ProgressBar label="Lines tapped" fraction={progress.done / progress.count} />
         </YStack>
-        <SpeedStepper transport={transport} />
+        <TapSpeed transport={transport} />
       </XStack>
       <YStack flex={1} flexDirection={isWide ? 'row' : 'column'}>
         <TapPrompt

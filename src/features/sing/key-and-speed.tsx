@@ -4,7 +4,8 @@ import { XStack } from '@/components/ui/stack';
 import { Stepper } from '@/components/ui/stepper';
 import { Text } from '@/components/ui/text';
 import { Touchable } from '@/components/ui/touchable';
-import { DEFAULT_MIX, KEY_RANGE, SPEED_RANGE, type MixSettings } from '@/domain/mix/mix';
+import { DEFAULT_MIX, KEY_RANGE, type MixSettings } from '@/domain/mix/mix';
+import { SpeedStepper } from '@/domain/mix/speed-stepper';
 import type { Mixing } from '@/domain/mix/use-mix';
 import { formatPercent, formatSigned } from '@/lib/format';
 
@@ -33,14 +34,7 @@ export function KeyAndSpeed({ mix, change }: Mixing): ReactElement {
           Reset
         </Text>
       </Touchable>
-      <Stepper
-        label="Speed"
-        value={mix.speed}
-        range={SPEED_RANGE}
-        valueText={formatPercent(mix.speed)}
-        steps={['Slower', 'Faster']}
-        onChange={(speed) => change({ speed })}
-      />
+      <SpeedStepper speed={mix.speed} onChange={(speed) => change({ speed })} />
     </XStack>
   );
 }
